@@ -51,6 +51,34 @@ test.each([
   expect(readFileSync(join(data, DATABASE_FILE)).equals(before)).toBe(true);
 });
 
+const PAGE_BYTES = 4096;
+const pageOf = (file, number) => file.subarray((number - 1) * PAGE_BYTES, number * PAGE_BYTES);
+
+test.each([
+  ['a changed bit of content', (page) => (page[PAGE_BYTES - 100] ^= 1)],
+  ['a changed bit of its tag', (page) => (page[PAGE_BYTES - 40] ^= 1)],
+  ['a changed bit of its nonce', (page) => (page[PAGE_BYTES - 1] ^= 1)],
+  ['the bytes of another page', (page, other) => other.copy(page)],
+])('a page with %s is never read', async (_, tamper) => {
+  const data = newData();
+  const db = await openDatabase({ data });
+  await sql`create table one as select 'first' as text`.execute(db);
+  await sql`create table other as select 'second' as text`.execute(db);
+  const { rows } = await sql`select rootpage from sqlite_master
+    where name in ('one', 'other') order by name`.execute(db);
+  await db.destroy();
+  const file = readFileSync(join(data, DATABASE_FILE));
+  tamper(...rows.map(({ rootpage }) => pageOf(file, rootpage)));
+  writeFileSync(join(data, DATABASE_FILE), file);
+
+  const tampered = await openDatabase({ data });
+  expect((await sql`select * from other`.execute(tampered)).rows).toEqual([{ text: 'second' }]);
+  await expect(sql`select * from one`.execute(tampered)).rejects.toMatchObject({
+    code: 'SQLITE_CORRUPT',
+  });
+  await tampered.destroy();
+});
+
 test('a key inside the data folder is refused', async () => {
   const data = newData();
   await expect(openDatabase({ data, keyFile: join(data, 'key') })).rejects.toThrow(

@@ -34,7 +34,9 @@ export function openEncrypted(
   options?: Sqlite.Options,
 ): Sqlite.Database {
   const sqlite = new Sqlite(file, options);
-  sqlite.pragma(`cipher = 'chacha20'`);
+  // Named in full, since a file does not record its cipher and the library's defaults may change.
+  sqlite.pragma(`cipher = 'aegis'`);
+  sqlite.pragma(`algorithm = 'aegis-256'`);
   sqlite.pragma(`key = 'raw:${key}'`);
   // Temporary files are not encrypted.
   sqlite.pragma('temp_store = MEMORY');
