@@ -106,6 +106,9 @@ test('each screen of review meets WCAG 2.2 AA', async ({ desk, page, server, upl
 test('each screen of administration meets WCAG 2.2 AA', async ({ desk, page }) => {
   await desk.open('admin', '/backups');
   await look(page, 'backups');
+  await desk.button('Download a backup').click();
+  await expect(desk.button('It is away from the server')).toBeVisible();
+  await look(page, 'backups, after a download');
   const dialogsOf = {
     Users: [/^Revoke/],
     Tablets: ['Connect a tablet'],

@@ -15,8 +15,8 @@ test('a backup and the recovery key bring a lost server back, and a tablet sends
     await tablet.markComplete();
     await expect(tablet.chartRow(incidentNumber)).toContainText('Uploaded');
   }
-  async function download(link: string) {
-    const [file] = await Promise.all([desk.page.waitForEvent('download'), desk.link(link).click()]);
+  async function download(control) {
+    const [file] = await Promise.all([desk.page.waitForEvent('download'), control.click()]);
     const path = join(tempFolder, 'elsewhere', file.suggestedFilename());
     await file.saveAs(path);
     return path;
@@ -31,9 +31,13 @@ test('a backup and the recovery key bring a lost server back, and a tablet sends
   const daily = await latest.innerText();
   await desk.button('Back up now').click();
   await expect(latest).not.toContainText(/\S+\.backup$/.exec(daily)![0]);
-  const backup = await download('Download backup');
+  const away = desk.page.getByRole('region', { name: 'Away from the server' });
+  await expect(away).toContainText('1 chart exists only on the server’s disk and on tablets');
+  const backup = await download(desk.button('Download a backup'));
+  await desk.button('It is away from the server').click();
+  await expect(away).toContainText('Every uploaded chart is in a backup away from the server');
 
-  const sheet = await download('Download');
+  const sheet = await download(desk.link('Download'));
   const shown = await desk.page.getByRole('group', { name: 'Recovery key' }).innerText();
   await desk.button('I have saved it').click();
   for (const [typed, answer] of [
@@ -46,6 +50,8 @@ test('a backup and the recovery key bring a lost server back, and a tablet sends
   }
 
   await uploadCall('AFTER-2');
+  await desk.goTo('/overview');
+  await expect(desk.page.getByText('1 chart exists only on the server’s disk')).toBeVisible();
   await tablet.tap('Settings');
   await tablet.tap('Clear cache');
   await expect(tablet.text('Backed-up charts cleared')).toBeVisible();

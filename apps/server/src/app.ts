@@ -11,6 +11,7 @@ import { loadTokens } from './access/tokens';
 import { administrationRoutes } from './administration/routes';
 import { auditRoutes } from './audit/routes';
 import type { Backups } from './backups/backups';
+import { recoveryKeyRoutes } from './backups/recovery-key-routes';
 import { backupRoutes } from './backups/routes';
 import { chartRoutes } from './charts/routes';
 import type { Clock } from './clock';
@@ -107,6 +108,7 @@ function addApi(api: Api, services: Services): void {
   guardRoutes(api, services);
   serviceRoutes(api);
   backupRoutes(api, services);
+  recoveryKeyRoutes(api, services);
   nemsisRoutes(api, services);
   stateRoutes(api, services);
   const checkPassword = passwordCheck(services);

@@ -25,6 +25,7 @@ export const auditActions = {
   emergency: 'Began an emergency chart',
   purge: 'Removed an uploaded chart from a tablet',
   'backup-downloaded': 'Downloaded a backup',
+  'backup-away': 'Said that a backup is kept away from the server',
   'recovery-key-shown': 'Was shown the recovery key',
   'nemsis-export': 'Exported charts as NEMSIS',
   'chart-imported': 'Imported a chart',

@@ -1,9 +1,23 @@
 import { z } from 'zod';
 
+/** What would outlast the disk that holds the data. */
+export const awayCopySchema = z.object({
+  /** Of the newest backup that is kept elsewhere, if any is. */
+  ageMs: z.number().optional(),
+  /** How many of the agency's charts that backup lacks. */
+  chartsLacking: z.int(),
+  /** Someone should now take a backup away. */
+  isDue: z.boolean(),
+  /** The daily backups go to another disk. */
+  isAutomatic: z.boolean(),
+  mayDownload: z.boolean(),
+  /** The name of a backup that was downloaded whole, until someone says that it is away. */
+  downloaded: z.string().optional(),
+});
+export type AwayCopy = z.infer<typeof awayCopySchema>;
+
 /** GET /api/backups */
 export const backupStatusSchema = z.object({
-  /** False on PostgreSQL, where backups are the database's job and the rest is empty. */
-  isKeptByServer: z.boolean(),
   isRunning: z.boolean(),
   latest: z
     .object({
@@ -12,15 +26,18 @@ export const backupStatusSchema = z.object({
       ageMs: z.number(),
       bytes: z.number(),
       file: z.string(),
-      isOnDataDisk: z.boolean(),
-      mayDownload: z.boolean(),
     })
     .optional(),
+  /** Missing on PostgreSQL, where backups are the database's job and the rest is empty. */
+  away: awayCopySchema.optional(),
   isRecoveryKeySaved: z.boolean(),
   /** What needs attention, a sentence each. */
   concerns: z.array(z.string()),
 });
 export type BackupStatus = z.infer<typeof backupStatusSchema>;
+
+/** POST /api/backups/away */
+export const backupAwaySchema = z.object({ name: z.string().max(200) });
 
 /** GET /api/recovery-key. There is a key only while it is this administrator's to save. */
 export const recoveryKeySchema = z.object({ recoveryKey: z.string().optional() });

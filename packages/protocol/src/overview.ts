@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { awayCopySchema } from './backups';
 import { chartFlags } from './console';
 
 /** Some ten years. */
@@ -37,7 +38,11 @@ export const overviewSchema = z.object({
   attention: z.record(z.enum([...chartFlags, 'rejected', 'waiting']), z.int()),
   /** For administrators: what is wrong with backups or the certificate, a sentence each. */
   server: z
-    .object({ concerns: z.array(z.string()), backupAgeMs: z.number().optional() })
+    .object({
+      concerns: z.array(z.string()),
+      backupAgeMs: z.number().optional(),
+      away: awayCopySchema.optional(),
+    })
     .optional(),
   /** True only on a demo server. */
   offersDemoCalls: z.boolean(),

@@ -35,7 +35,7 @@ export type ReturnedChart = z.infer<typeof returnedChartSchema>;
 export const receiptCheckReplySchema = z.object({
   /** Stored as a revision. */
   held: z.array(sentVersionSchema),
-  /** Those of `held` that are also in a verified backup. A tablet removes no others. */
+  /** Those of `held` that are also in a backup away from the server. A tablet removes no others. */
   backedUp: z.array(sentVersionSchema).default([]),
   /** Only kept beside the record, after being refused for a stale base. */
   filed: z.array(sentVersionSchema),

@@ -28,6 +28,11 @@ export async function download(
 
 export function saveFile(name: string, file: Blob): void {
   const href = URL.createObjectURL(file);
-  Object.assign(document.createElement('a'), { href, download: name }).click();
+  saveFrom(href, name);
   setTimeout(() => URL.revokeObjectURL(href), KEEP_FILE_MS);
+}
+
+/** With no name, the file keeps the one that the server gives it. */
+export function saveFrom(href: string, name = ''): void {
+  Object.assign(document.createElement('a'), { href, download: name }).click();
 }

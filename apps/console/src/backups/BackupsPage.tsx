@@ -7,19 +7,23 @@ import { Empty, Failure, Loaded } from '../kit/states';
 import { formatAge } from './format-age';
 import { useBackUpNow, useBackupStatus } from './queries';
 import { SaveRecoveryKey } from './SaveRecoveryKey';
+import { TakeAway } from './TakeAway';
 
 export function BackupsPage(): ReactNode {
   return (
     <Page title="Backups" hint="What brings your charts back if the server is lost.">
       <Loaded what="the backups" query={useBackupStatus()}>
         {(status) =>
-          status.isKeptByServer ? (
+          status.away ? (
             <Stack gap="sm" maw={760}>
               {status.concerns.map((concern) => (
                 <Alert key={concern} color="yellow" className="screen-only">
                   {concern}
                 </Alert>
               ))}
+              <Panel title="Away from the server">
+                <TakeAway {...status.away} />
+              </Panel>
               <LatestBackup {...status} />
               <RecoveryKey isSaved={status.isRecoveryKeySaved} />
             </Stack>
@@ -65,9 +69,7 @@ function LatestBackup({ latest, isRunning }: BackupStatus): ReactNode {
         </div>
       )}
       <Text>
-        The server makes one every day, and within minutes of a change made in this console.{' '}
-        {latest?.isOnDataDisk &&
-          'They are on the same disk as the data, so keep a recent copy somewhere else too.'}
+        The server makes one every day, and within minutes of a change made in this console.
       </Text>
       <Failure title="No backup was started" error={backUp.error} />
       <Group gap="xs" className="screen-only">
@@ -78,11 +80,6 @@ function LatestBackup({ latest, isRunning }: BackupStatus): ReactNode {
         >
           Back up now
         </Button>
-        {latest?.mayDownload && (
-          <Button component="a" variant="default" href="/api/backups/latest" download>
-            Download backup
-          </Button>
-        )}
       </Group>
     </Panel>
   );

@@ -3,6 +3,7 @@ import { Alert, Anchor, Text } from '@mantine/core';
 import type { ReactNode } from 'react';
 import { Link } from 'react-router';
 import { formatAge } from '../backups/format-age';
+import { describeLacking } from '../backups/wording';
 import { Tag } from '../kit/Tag';
 import { Card } from './Card';
 import { formatCount } from './format';
@@ -21,6 +22,7 @@ const kinds: Record<Kind, { words: string; filter: string }> = {
 
 export function Attention({ attention, server }: Overview): ReactNode {
   const due = (Object.keys(kinds) as Kind[]).filter((kind) => attention[kind] > 0);
+  const away = server?.away;
   return (
     <Card title="Needs attention">
       {due.length > 0 ? (
@@ -43,12 +45,21 @@ export function Attention({ attention, server }: Overview): ReactNode {
           {concern}
         </Alert>
       ))}
+      {away?.isDue && (
+        <Alert color="yellow" mt={8} py={6} px={12}>
+          {describeLacking(away)}{' '}
+          <Anchor component={Link} to="/backups" underline="always" c="inherit" inherit>
+            Take a backup away
+          </Anchor>
+        </Alert>
+      )}
       {server?.backupAgeMs !== undefined && (
         <Text c="dimmed" size="xs" mt={8}>
           <Anchor component={Link} to="/backups" underline="always" inherit>
             Last backup
           </Anchor>
-          : {formatAge(server.backupAgeMs).toLowerCase()}
+          : {formatAge(server.backupAgeMs).toLowerCase()}.{' '}
+          {away && !away.isDue && describeLacking(away)}
         </Text>
       )}
     </Card>

@@ -72,6 +72,7 @@ const table = {
   'GET /api/backups':             { expect: guarded(403, 403, 403, 200, 200, 403, 200) },
   'POST /api/backups':            { expect: guarded(403, 403, 403, 200, 200, 403, 200) },
   'GET /api/backups/latest':      { expect: guarded(403, 403, 403, 404, 404, 403, 404) },
+  'POST /api/backups/away':       { expect: guarded(403, 403, 403, 404, 404, 403, 404), body: () => ({ name: 'guess' }) },
   'GET /api/recovery-key':        { expect: guarded(403, 403, 403, 200, 200, 403, 200) },
   'POST /api/recovery-key/saved': { expect: guarded(403, 403, 403, 204, 204, 403, 204), body: () => ({ lastGroup: 'guess' }) },
   'POST /api/lists/dose-reviews': { expect: guarded(403, 403, 403, 200, 404, 403, 200), body: (lists) => ({ reviewer: 'Dr. Sample', drugs: [lists.items.find((one) => one.dosing)] }) },

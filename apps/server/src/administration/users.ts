@@ -3,6 +3,7 @@ import type { User, UserDetails } from '@ems/protocol';
 import { findUser, toUser } from '../access/accounts';
 import { endSessions } from '../access/revocation';
 import { recordEvent, type Actor } from '../audit/record';
+import { fixedId } from '../fixed-id';
 import { Refusal } from '../http/refusal';
 import type { Db, UserRow } from '../storage/tables';
 
@@ -19,6 +20,15 @@ export function findUserByEmail(
     .executeTakeFirst();
 }
 
+/**
+ * Someone whom a restore lost gets their old id when they are added again, and with it their charts
+ * on tablets. The id is taken only if its holder has since changed e-mail.
+ */
+export async function newUserId(db: Db, agencyId: string, email: string): Promise<string> {
+  const id = fixedId(`user ${agencyId} ${email}`);
+  return (await findUser(db, agencyId, id)) ? randomUUID() : id;
+}
+
 /** A new user has no password until they set one with a one-time code. */
 export async function addUser(
   trx: Db,
@@ -28,7 +38,7 @@ export async function addUser(
 ): Promise<User> {
   const { agencyId } = actor;
   if (await findUserByEmail(trx, agencyId, details.email)) throw new Refusal('emailInUse');
-  const user = { ...details, agencyId, id: randomUUID() };
+  const user = { ...details, agencyId, id: await newUserId(trx, agencyId, details.email) };
   await trx
     .insertInto('users')
     .values({ ...user, passwordHash: null, active: 1 })

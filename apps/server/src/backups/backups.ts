@@ -4,13 +4,16 @@ import { dirname, join, resolve, sep } from 'node:path';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@ems/chart';
 import { isoTime, type Clock } from '../clock';
 import { OperatorError } from '../operator-error';
+import { countAgencies } from '../storage/contents';
 import { filesOf, type EmbeddedFiles, type EmbeddedPlace } from '../storage/embedded';
 import { flushFolder } from '../storage/flush';
 import { readKey } from '../storage/key-file';
 import { forgetSecret, readSecret, writeSecret } from '../storage/secrets';
 import type { BackupRow, Db } from '../storage/tables';
+import { noteAwayCopy } from './away-copy';
+import { isOnSameDisk, outlastsDiskOf } from './disks';
 import { prune, removeUnfinished } from './prune';
-import { changesOnServer, hasHappened } from './recent-events';
+import { hasChangedOnServer } from './recent-events';
 import { readBackups, recordBackup } from './records';
 import { toRecoveryKey } from './recovery-key';
 import { writeVerifiedCopy, type CopyOrder } from './verified-copy';
@@ -60,8 +63,8 @@ export class Backups {
     return readSecret(this.db, FAILURE);
   }
 
-  isOnDataDisk(path: string): boolean {
-    return statSync(path, { throwIfNoEntry: false })?.dev === statSync(this.files.folder).dev;
+  isAway(file: string): boolean {
+    return outlastsDiskOf(file, this.files.folder);
   }
 
   /** One a day, and one after a change that only the server holds. A failure waits an hour. */
@@ -69,14 +72,13 @@ export class Backups {
     // The distance either way, so that a clock that was set back does not suspend backups.
     const isWithin = (ms: number, thenMs: number): boolean => Math.abs(this.now() - thenMs) < ms;
     if (isWithin(HOUR_MS, this.failedAtMs)) return;
-    if (!(await this.db.selectFrom('agencies').select('id').limit(1).executeTakeFirst())) return;
+    if ((await countAgencies(this.db)) === 0) return;
     const last = (await readBackups(this.db)).find(({ kind }) => kind === 'daily');
     const isInPlace = last && dirname(last.file) === this.folder && existsSync(last.file);
     const lastMs = isInPlace ? Date.parse(last.takenAt) : -Infinity;
     if (isWithin(LEAST_GAP_MS, lastMs)) return;
     const isCurrent =
-      isWithin(DAY_MS, lastMs) &&
-      !(await hasHappened(this.db, changesOnServer, lastMs, this.now()));
+      isWithin(DAY_MS, lastMs) && !(await hasChangedOnServer(this.db, lastMs, this.now()));
     if (!isCurrent) await this.takeDaily();
   }
 
@@ -124,7 +126,11 @@ export class Backups {
       renameSync(draft, file);
       flushFolder(this.folder);
       const bytes = statSync(file).size;
-      return await recordBackup(this.db, { kind, file, takenAt, bytes, revisionCount });
+      return await this.db.transaction().execute(async (trx) => {
+        const backup = await recordBackup(trx, { kind, file, takenAt, bytes, revisionCount });
+        if (this.isAway(file)) await noteAwayCopy(trx, backup);
+        return backup;
+      });
     } finally {
       rmSync(draft, { force: true });
     }
@@ -133,7 +139,7 @@ export class Backups {
   /** A backup that filled the database's own disk would stop uploads. */
   private requireRoom(): void {
     const { bavail, bsize } = statfsSync(this.folder);
-    const copies = this.isOnDataDisk(this.folder) ? 2 : 1;
+    const copies = isOnSameDisk(this.folder, this.files.folder) ? 2 : 1;
     if (bavail * bsize < copies * statSync(this.files.databaseFile).size) {
       throw new OperatorError(`The disk of ${this.folder} has too little room.`);
     }

@@ -26,6 +26,13 @@ export function addBackupCommands(program: Command): void {
     .addOption(backupsOption())
     .action(async (place: BackupPlace) => (await work()).runBackup(place));
 
+  withDataOptions(program.command('backup-copied'))
+    .description('say that a backup has been copied to another machine')
+    .argument('<backup>', 'the backup file')
+    .action(async (backup: string, place: EmbeddedPlace) =>
+      (await work()).runBackupCopied(backup, place),
+    );
+
   withRestoreOptions(program.command('restore'))
     .description('bring everything back from one backup and the recovery key')
     .argument('<backup>', 'a backup file')

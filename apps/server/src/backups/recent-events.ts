@@ -3,7 +3,7 @@ import { firstIdAt } from '../audit/record';
 import type { Db } from '../storage/tables';
 
 /** What no tablet could send again after a restore. */
-export const changesOnServer: AuditAction[] = [
+const changesOnServer: AuditAction[] = [
   'addendum',
   'agency-changed',
   'agency-created',
@@ -28,19 +28,14 @@ export const changesOnServer: AuditAction[] = [
   'web-reopen-cancelled',
 ];
 
-/** Whether any agency's audit trail has one of these actions in that time, both ends included. */
-export async function hasHappened(
-  db: Db,
-  actions: AuditAction[],
-  fromMs: number,
-  toMs: number,
-): Promise<boolean> {
+/** Whether any agency's audit trail has such a change in that time, both ends included. */
+export async function hasChangedOnServer(db: Db, fromMs: number, toMs: number): Promise<boolean> {
   const event = await db
     .selectFrom('audit')
     .select('id')
     // Naming the agencies lets the index be used.
     .where('agencyId', 'in', db.selectFrom('agencies').select('id'))
-    .where('action', 'in', actions)
+    .where('action', 'in', changesOnServer)
     .where('id', '>=', firstIdAt(fromMs))
     .where('id', '<', firstIdAt(toMs + 1))
     .limit(1)

@@ -15,7 +15,7 @@ import { DATABASE_FILE, filesOf, openEncrypted, type EmbeddedPlace } from '../st
 import { flushFile, flushFolder } from '../storage/flush';
 import { readKey, saveKey } from '../storage/key-file';
 import { withDatabase } from '../storage/open-database';
-import { noteRecoveryKeySaved } from './status';
+import { noteRecoveryKeySaved } from './records';
 import { verifyCopy } from './verified-copy';
 
 /** Asked for only when the key file is gone, and once the rest is known to be in order. */

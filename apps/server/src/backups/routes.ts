@@ -1,33 +1,35 @@
 import { createReadStream } from 'node:fs';
 import { basename } from 'node:path';
-import { backupStatusSchema, recoveryKeySavedSchema, recoveryKeySchema } from '@ems/protocol';
+import { backupAwaySchema, backupStatusSchema } from '@ems/protocol';
 import { admins } from '../access/caller';
 import { recordEvent } from '../audit/record';
-import { noContent, type Api } from '../http/api';
+import type { Api } from '../http/api';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
-import { endsWithGroup } from './recovery-key';
-import {
-  holdsOneAgency,
-  isRecoveryKeySaved,
-  latestBackup,
-  noteRecoveryKeySaved,
-  readBackupStatus,
-} from './status';
+import { noteAwayCopy, noteDownloaded, readUnconfirmedDownload } from './away-copy';
+import { latestBackup } from './records';
+import { holdsOneAgency, readBackupStatus } from './status';
 
 export function backupRoutes(api: Api, services: Services): void {
   const { db, now, backups } = services;
   const config = { allow: admins };
   const response = { 200: backupStatusSchema };
+  const logFailure = (err: unknown): void => api.log.error({ err }, 'backup failed');
 
-  api.get('/api/backups', { config, schema: { summary: 'The latest backup', response } }, () =>
-    readBackupStatus(services),
+  api.get(
+    '/api/backups',
+    { config, schema: { summary: 'The latest backup', response } },
+    ({ caller }) => readBackupStatus(services, caller.agencyId),
   );
 
-  api.post('/api/backups', { config, schema: { summary: 'Start a backup', response } }, () => {
-    backups?.takeDaily().catch((err: unknown) => api.log.error({ err }, 'backup failed'));
-    return readBackupStatus(services);
-  });
+  api.post(
+    '/api/backups',
+    { config, schema: { summary: 'Start a backup', response } },
+    ({ caller }) => {
+      backups?.takeDaily().catch(logFailure);
+      return readBackupStatus(services, caller.agencyId);
+    },
+  );
 
   api.get(
     '/api/backups/latest',
@@ -38,6 +40,9 @@ export function backupRoutes(api: Api, services: Services): void {
       if (!(await holdsOneAgency(db)))
         throw new Refusal('forbidden', 'it holds other agencies too');
       await recordEvent(db, now(), caller, { action: 'backup-downloaded' });
+      const content = createReadStream(backup.file);
+      // A broken download destroys the stream, which then never ends.
+      content.once('end', () => void noteDownloaded(db, backup).catch(logFailure));
       return reply
         .type('application/octet-stream')
         .header('content-length', backup.bytes)
@@ -45,48 +50,29 @@ export function backupRoutes(api: Api, services: Services): void {
           'content-disposition',
           `attachment; filename="${encodeURIComponent(basename(backup.file))}"`,
         )
-        .send(createReadStream(backup.file));
-    },
-  );
-
-  async function keyToSave(): Promise<string | undefined> {
-    const isOffered = !(await isRecoveryKeySaved(db)) && (await holdsOneAgency(db));
-    return isOffered ? backups?.recoveryKey : undefined;
-  }
-
-  api.get(
-    '/api/recovery-key',
-    {
-      config,
-      schema: {
-        summary: 'The recovery key, until it is saved',
-        response: { 200: recoveryKeySchema },
-      },
-    },
-    async ({ caller }) => {
-      const recoveryKey = await keyToSave();
-      if (recoveryKey) await recordEvent(db, now(), caller, { action: 'recovery-key-shown' });
-      return { recoveryKey };
+        .send(content);
     },
   );
 
   api.post(
-    '/api/recovery-key/saved',
+    '/api/backups/away',
     {
       config,
       schema: {
-        summary: 'Show that the recovery key is saved',
-        body: recoveryKeySavedSchema,
-        response: { 204: noContent },
+        summary: 'Say that the downloaded backup is kept away from the server',
+        body: backupAwaySchema,
+        response,
       },
     },
-    async ({ body }, reply) => {
-      const recoveryKey = await keyToSave();
-      if (recoveryKey) {
-        if (!endsWithGroup(recoveryKey, body.lastGroup)) throw new Refusal('wrongRecoveryKey');
-        await noteRecoveryKeySaved(db, now());
-      }
-      return reply.code(204).send(undefined);
+    async ({ caller, body }) => {
+      await db.transaction().execute(async (trx) => {
+        const backup = await readUnconfirmedDownload(trx);
+        if (!backup || basename(backup.file) !== body.name || !(await holdsOneAgency(trx)))
+          throw new Refusal('notFound', 'download the backup again');
+        await noteAwayCopy(trx, backup);
+        await recordEvent(trx, now(), caller, { action: 'backup-away', subject: body.name });
+      });
+      return readBackupStatus(services, caller.agencyId);
     },
   );
 }

@@ -1,14 +1,16 @@
 import { readFileSync } from 'node:fs';
+import { basename } from 'node:path';
 import { createInterface } from 'node:readline';
 import { recoverySheet } from '@ems/protocol';
 import { OperatorError } from '../operator-error';
 import { describeContents } from '../storage/contents';
 import { filesOf, type EmbeddedPlace } from '../storage/embedded';
 import { withDatabase, type DataPlace } from '../storage/open-database';
+import { noteAwayCopy } from './away-copy';
 import { Backups, type BackupPlace } from './backups';
+import { noteRecoveryKeySaved, readBackups } from './records';
 import { fromRecoveryKey } from './recovery-key';
 import { restore, restoreKey } from './restore';
-import { noteRecoveryKeySaved } from './status';
 
 export interface RestoreOptions extends EmbeddedPlace {
   recoveryKeyFile?: string;
@@ -18,8 +20,26 @@ export async function runBackup(place: BackupPlace & DataPlace): Promise<void> {
   if (place.databaseUrl) {
     throw new OperatorError('Back up PostgreSQL with its own tools, such as pg_dump.');
   }
-  const { file } = await withDatabase(place, (db) => new Backups(db, Date.now, place).takeManual());
-  console.log(`Backed up and verified: ${file}`);
+  await withDatabase(place, async (db) => {
+    const backups = new Backups(db, Date.now, place);
+    const { file } = await backups.takeManual();
+    console.log(`Backed up and verified: ${file}`);
+    console.log(
+      backups.isAway(file)
+        ? 'It is on another disk than the data.'
+        : 'It would be lost with the data. Copy it elsewhere, then run "ems-chart backup-copied" on it.',
+    );
+  });
+}
+
+/** The server cannot see another machine, so it takes the operator's word. */
+export function runBackupCopied(file: string, place: EmbeddedPlace): Promise<void> {
+  return withDatabase(place, async (db) => {
+    const backup = (await readBackups(db)).find((row) => basename(row.file) === basename(file));
+    if (!backup) throw new OperatorError(`${file} is not one of this server's present backups.`);
+    await db.transaction().execute((trx) => noteAwayCopy(trx, backup));
+    console.log(`Noted: the backup of ${backup.takenAt} is kept away from this machine.`);
+  });
 }
 
 export async function runRestore(backup: string, options: RestoreOptions): Promise<void> {

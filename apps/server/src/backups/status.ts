@@ -1,70 +1,55 @@
-import { existsSync } from 'node:fs';
+import { basename } from 'node:path';
 import { DAY_MS, HOUR_MS } from '@ems/chart';
 import type { BackupStatus } from '@ems/protocol';
-import { isoTime } from '../clock';
 import type { Services } from '../services';
-import { readSecret, writeSecret } from '../storage/secrets';
+import { countAgencies } from '../storage/contents';
 import type { BackupRow, Db } from '../storage/tables';
-import { hasHappened } from './recent-events';
-import { readBackups } from './records';
+import { countChartsNotIn, readAwayCopy, readUnconfirmedDownload } from './away-copy';
+import { isRecoveryKeySaved, latestBackup } from './records';
 
 type Sources = Pick<Services, 'db' | 'now' | 'backups'>;
 
-const KEY_SAVED = 'recoveryKeySavedAt';
-const OVERDUE_HOURS = 26;
-const DOWNLOAD_DAYS = 7;
-
-export async function isRecoveryKeySaved(db: Db): Promise<boolean> {
-  return (await readSecret(db, KEY_SAVED)) !== undefined;
-}
-
-export function noteRecoveryKeySaved(db: Db, nowMs: number): Promise<void> {
-  return writeSecret(db, KEY_SAVED, isoTime(nowMs));
-}
+const OVERDUE_MS = 26 * HOUR_MS;
+const AWAY_COPY_OVERDUE_MS = 7 * DAY_MS;
 
 /** A backup and its key open every agency's charts, so with several they are the operator's alone. */
 export async function holdsOneAgency(db: Db): Promise<boolean> {
-  return (await db.selectFrom('agencies').select('id').limit(2).execute()).length === 1;
+  return (await countAgencies(db)) === 1;
 }
 
-/** The newest backup whose file is still there. */
-export async function latestBackup(db: Db): Promise<BackupRow | undefined> {
-  return (await readBackups(db)).find(({ file }) => existsSync(file));
-}
-
-export async function readBackupStatus({ db, now, backups }: Sources): Promise<BackupStatus> {
-  if (!backups) {
-    return { isKeptByServer: false, isRunning: false, isRecoveryKeySaved: false, concerns: [] };
-  }
+export async function readBackupStatus(
+  { db, now, backups }: Sources,
+  agencyId: string,
+): Promise<BackupStatus> {
+  if (!backups) return { isRunning: false, isRecoveryKeySaved: false, concerns: [] };
+  const ageOf = ({ takenAt }: BackupRow): number => Math.max(0, now() - Date.parse(takenAt));
   // Read first, so that a backup that ends meanwhile is not missed by a page that stops asking.
   const { isRunning } = backups;
   const row = await latestBackup(db);
   const latest = row && {
     takenAt: row.takenAt,
-    ageMs: Math.max(0, now() - Date.parse(row.takenAt)),
+    ageMs: ageOf(row),
     bytes: row.bytes,
     file: row.file,
-    isOnDataDisk: backups.isOnDataDisk(row.file),
-    mayDownload: await holdsOneAgency(db),
+  };
+  const [awayCopy, downloaded] = [await readAwayCopy(db), await readUnconfirmedDownload(db)];
+  const chartsLacking = await countChartsNotIn(db, agencyId, awayCopy);
+  const mayDownload = await holdsOneAgency(db);
+  const away = {
+    ageMs: awayCopy && ageOf(awayCopy),
+    chartsLacking,
+    isDue: chartsLacking > 0 && (!awayCopy || ageOf(awayCopy) > AWAY_COPY_OVERDUE_MS),
+    isAutomatic: row?.kind === 'daily' && backups.isAway(row.file),
+    mayDownload,
+    downloaded: downloaded && mayDownload ? basename(downloaded.file) : undefined,
   };
   const failure = await backups.readFailure();
   const isSaved = await isRecoveryKeySaved(db);
-  const isOnlyCopy =
-    latest?.isOnDataDisk &&
-    latest.mayDownload &&
-    !(await hasHappened(
-      db,
-      ['backup-downloaded', 'agency-created'],
-      now() - DOWNLOAD_DAYS * DAY_MS,
-      now(),
-    ));
   const concerns = [
     failure && `The last backup failed. ${failure}`,
     !latest && !isRunning && 'There is no backup yet.',
-    latest && latest.ageMs > OVERDUE_HOURS * HOUR_MS && 'The last backup is over a day old.',
-    isOnlyCopy &&
-      'Backups are on the server’s own disk, and none was downloaded this week. Download one, and keep it elsewhere.',
+    latest && latest.ageMs > OVERDUE_MS && 'The last backup is over a day old.',
     !isSaved && 'The recovery key has not been saved. Without it, no backup can be opened.',
   ].filter((concern) => typeof concern === 'string');
-  return { isKeptByServer: true, isRunning, latest, isRecoveryKeySaved: isSaved, concerns };
+  return { isRunning, latest, away, isRecoveryKeySaved: isSaved, concerns };
 }

@@ -1,10 +1,13 @@
-import { randomUUID } from 'node:crypto';
 import type { PasswordOwner, SetUp } from '@ems/protocol';
 import { issueCode, redeemCode } from '../access/one-time-codes';
+import { newUserId } from '../administration/users';
 import { recordEvent } from '../audit/record';
+import { fixedId } from '../fixed-id';
 import { Refusal } from '../http/refusal';
 import { addStarterItems } from '../lists/starter-lists';
+import { lastAddress } from '../serve/last-address';
 import type { Services } from '../services';
+import { countAgencies } from '../storage/contents';
 import type { Db } from '../storage/tables';
 
 /** What an agency has until its administrator changes it. */
@@ -15,7 +18,7 @@ const startingSettings = {
 };
 
 export async function hasAgency(db: Db): Promise<boolean> {
-  return (await db.selectFrom('agencies').select('id').limit(1).executeTakeFirst()) !== undefined;
+  return (await countAgencies(db)) > 0;
 }
 
 /** Each start of an empty server issues a code, and all of those lapse with the first agency. */
@@ -37,7 +40,9 @@ export function setUpAgency(
       const namesake = trx.selectFrom('agencies').select('id').where('code', '=', agencyCode);
       if (await namesake.executeTakeFirst()) throw new Refusal('agencyCodeInUse');
       await trx.deleteFrom('oneTimeCodes').where('purpose', '=', 'first-agency').execute();
-      const [agencyId, userId] = [randomUUID(), randomUUID()];
+      // An agency that is lost with no backup can be set up again, and its tablets then know it.
+      const agencyId = fixedId(`agency ${await lastAddress(trx)} ${agencyCode}`);
+      const userId = await newUserId(trx, agencyId, person.email);
       const agency = { ...startingSettings, id: agencyId, code: agencyCode, name: agencyName };
       await trx
         .insertInto('agencies')

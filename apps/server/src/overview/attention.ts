@@ -17,10 +17,14 @@ export async function countAttention(db: Db, agencyId: string): Promise<Overview
   };
 }
 
-export async function readServerHealth(services: Services): Promise<Overview['server']> {
-  const { concerns, latest } = await readBackupStatus(services);
+export async function readServerHealth(
+  services: Services,
+  agencyId: string,
+): Promise<Overview['server']> {
+  const { concerns, latest, away } = await readBackupStatus(services, agencyId);
   return {
     concerns: [...concerns, ...(await certificateConcerns(services.db))],
     backupAgeMs: latest?.ageMs,
+    away,
   };
 }

@@ -65,7 +65,7 @@ export async function readOverview(
     trend: steps.map((step) => ({ from: step.from, to: step.to, ...intervalsOf([step]) })),
     dispositions: await labelDispositions(db, caller, byDisposition),
     attention: await countAttention(db, caller.agencyId),
-    server: caller.role === 'admin' ? await readServerHealth(services) : undefined,
+    server: caller.role === 'admin' ? await readServerHealth(services, caller.agencyId) : undefined,
     offersDemoCalls: isDemo,
   };
 }

@@ -5,12 +5,15 @@ export interface Contents {
   charts: number;
 }
 
+async function countRows(db: Db, table: keyof Contents): Promise<number> {
+  const rows = db.selectFrom(table).select(db.fn.countAll<number>().as('count'));
+  return (await rows.executeTakeFirstOrThrow()).count;
+}
+
+export const countAgencies = (db: Db): Promise<number> => countRows(db, 'agencies');
+
 export async function countContents(db: Db): Promise<Contents> {
-  const count = async (table: keyof Contents): Promise<number> => {
-    const rows = db.selectFrom(table).select(db.fn.countAll<number>().as('count'));
-    return (await rows.executeTakeFirstOrThrow()).count;
-  };
-  return { agencies: await count('agencies'), charts: await count('charts') };
+  return { agencies: await countAgencies(db), charts: await countRows(db, 'charts') };
 }
 
 export function describeContents({ agencies, charts }: Contents): string {

@@ -58,5 +58,13 @@ export async function startOnDisk(data: string) {
     log: { write: (line) => log.push(line) },
   });
   const stranger = new Client((...request) => injectFetch(app, ...request));
-  return { db, log, clock, backups, stranger, medic: await signInAs(stranger, demoUsers.medic) };
+  return {
+    app,
+    db,
+    log,
+    clock,
+    backups,
+    stranger,
+    medic: await signInAs(stranger, demoUsers.medic),
+  };
 }

@@ -16,7 +16,8 @@ import {
 } from '@ems/protocol';
 import type { FastifyInstance } from 'fastify';
 import { buildApp } from '../app';
-import { recordBackup } from '../backups/records';
+import { noteAwayCopy } from '../backups/away-copy';
+import { noteRecoveryKeySaved, recordBackup } from '../backups/records';
 import { readRealConflicts } from '../charts/conflicts';
 import { readHeldCopies, readRevisions } from '../charts/versions';
 import { isoTime, type Clock } from '../clock';
@@ -118,19 +119,21 @@ export class StandIn {
     return this.replaceApp(async () => {});
   }
 
-  /** A backup of the whole database. Tablets may then remove the charts that it holds. */
+  /** A backup of the whole database, kept elsewhere. Tablets may then remove the charts that it holds. */
   async snapshot(): Promise<Buffer> {
     await this.app;
     const revisionCount = (await this.db.selectFrom('revisions').select('hash').execute()).length;
     const image = await this.store.snapshot();
     const takenAt = isoTime(this.now());
-    await recordBackup(this.db, {
+    const backup = await recordBackup(this.db, {
       kind: 'manual',
       file: '',
       takenAt,
       bytes: image.length,
       revisionCount,
     });
+    await noteAwayCopy(this.db, backup);
+    await noteRecoveryKeySaved(this.db, this.now());
     return image;
   }
 

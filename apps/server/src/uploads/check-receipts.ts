@@ -1,6 +1,6 @@
 import type { ReceiptCheckReply, SentVersion } from '@ems/protocol';
 import { sql } from 'kysely';
-import { isBackedUp } from '../backups/records';
+import { isBackedUp } from '../backups/away-copy';
 import type { Services } from '../services';
 
 type Fates = Pick<ReceiptCheckReply, 'held' | 'filed' | 'missing' | 'backedUp'>;
@@ -30,7 +30,7 @@ export async function checkReceipts(
     return new Set(rows.map(keyOf));
   };
   const [revisions, copies] = [await storedIn('revisions'), await storedIn('heldCopies')];
-  const backedUp = await storedIn('revisions', isBackedUp(db, now()));
+  const backedUp = await storedIn('revisions', await isBackedUp(db, now()));
   for (const version of versions) {
     const key = keyOf(version);
     reply[revisions.has(key) ? 'held' : copies.has(key) ? 'filed' : 'missing'].push(version);
