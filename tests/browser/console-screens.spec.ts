@@ -86,7 +86,7 @@ test('each screen of review meets WCAG 2.2 AA', async ({ desk, page, server, upl
   await page.goto(server.url);
   await look(page, 'home');
   await desk.open('admin');
-  await desk.button('Export CSV').click();
+  await desk.button('Export').click();
   await look(page, 'charts');
   await desk.goTo(path);
   await look(page, 'chart');

@@ -1,4 +1,5 @@
 import { readFile } from 'node:fs/promises';
+import { readSheet } from 'read-excel-file/node';
 import { extractText } from 'unpdf';
 import { demoUnits, demoUsers } from '../../apps/server/src/demo/demo-agency';
 import { uploadOf } from './console-page';
@@ -127,11 +128,17 @@ test('the overview plots a month of synthetic calls, leads to the charts, and ex
   const count = Number(await cancelled.getByRole('cell').first().innerText());
   await desk.link('Cancelled en route').click();
   await expect(desk.rows('Charts')).toHaveCount(count);
-  await desk.button('Export CSV').click();
-  const [file] = await Promise.all([
-    page.waitForEvent('download'),
-    page.getByRole('menuitem', { name: /For billing/ }).click(),
-  ]);
-  const lines = (await readFile(await file.path(), 'utf8')).trimEnd().split('\r\n');
+  async function exported(name: RegExp) {
+    await desk.button('Export').click();
+    const [file] = await Promise.all([
+      page.waitForEvent('download'),
+      page.getByRole('menuitem', { name }).click(),
+    ]);
+    return readFile(await file.path());
+  }
+  expect(await readSheet(await exported(/For billing/))).toHaveLength(count + 1);
+  const lines = String(await exported(/Billing CSV/))
+    .trimEnd()
+    .split('\r\n');
   expect([lines[0].slice(0, 16), lines.length - 1]).toEqual(['\uFEFFIncident number', count]);
 });

@@ -4,20 +4,17 @@ import { validatorCompiler } from 'fastify-type-provider-zod';
 import { adminRoutes } from './access/admin-routes';
 import { consoleSessionRoutes } from './access/console-session-routes';
 import { guardRoutes } from './access/guard';
-import { passwordCheck } from './access/password-check';
-import type { Passwords } from './access/passwords';
+import { passwordCheck, type PasswordCheck } from './access/password-check';
 import { tabletSessionRoutes } from './access/tablet-session-routes';
 import { loadTokens } from './access/tokens';
 import { administrationRoutes } from './administration/routes';
 import { auditRoutes } from './audit/routes';
-import type { Backups } from './backups/backups';
 import { recoveryKeyRoutes } from './backups/recovery-key-routes';
 import { backupRoutes } from './backups/routes';
 import { chartRoutes } from './charts/routes';
-import type { Clock } from './clock';
 import { setUpRoutes } from './first-run/routes';
 import { correctionRoutes } from './corrections/routes';
-import { csvRoutes } from './csv/routes';
+import { exportRoutes } from './exports/routes';
 import type { Api } from './http/api';
 import { refuseBrokenRequest, replyWithProblem } from './http/errors';
 import { acceptOnlyJson } from './http/json-body';
@@ -33,9 +30,7 @@ import { homePage } from './pages/home-page';
 import { serveWebApps, type WebBuilds } from './pages/web-apps';
 import type { Services } from './services';
 import { importRoutes } from './spreadsheets/routes';
-import type { OpenChecker } from './state/checking/thread-checker';
 import { stateRoutes } from './state/routes';
-import type { Db } from './storage/tables';
 import type { Certificate } from './tls/certificate';
 import { refusePlainHttp, trustOneProxy } from './tls/proxy';
 import { uploadRoutes } from './uploads/routes';
@@ -45,26 +40,19 @@ const MAX_BODY_BYTES = 256 * 1024;
 const SILENT_CONNECTION_MS = 60_000;
 const HANDSHAKE_MS = 20_000;
 
-export interface AppOptions {
-  db: Db;
-  now: Clock;
-  passwords: Passwords;
+export interface AppOptions extends Omit<Services, 'tokens'> {
   webBuilds: WebBuilds;
   log?: LogStream;
-  backups?: Backups;
-  isDemo?: boolean;
   /** Serves HTTPS with this. */
   certificate?: Certificate;
   /** The public address of a proxy that ends TLS. */
   proxy?: string;
-  /** Without it, no rule file can be added. */
-  openChecker?: OpenChecker;
 }
 
 /** The whole HTTP surface, not yet listening. The caller still owns the database. */
 export function buildApp(options: AppOptions): FastifyInstance {
-  const { db, now, passwords, backups, isDemo, openChecker, webBuilds, log, certificate, proxy } =
-    options;
+  const { webBuilds, log, certificate, proxy, ...services } = options;
+  const { db, now } = services;
   const app = Fastify({
     logger: loggerFor(log),
     https: certificate ? { ...certificate, handshakeTimeout: HANDSHAKE_MS } : null,
@@ -88,36 +76,35 @@ export function buildApp(options: AppOptions): FastifyInstance {
   addSecurityHeaders(app);
   describeRoutes(app);
   app.register(cookie);
-  app.register(async (api: Api) =>
-    addApi(api, {
-      db,
-      now,
-      passwords,
-      backups,
-      isDemo,
-      openChecker,
-      tokens: await loadTokens(db, now),
-    }),
-  );
+  app.register(async (api: Api) => addApi(api, { ...services, tokens: await loadTokens(db, now) }));
   app.register(homePage, { db });
   serveWebApps(app, webBuilds);
   return app;
 }
 
+const routeGroups: ((api: Api, services: Services, checkPassword: PasswordCheck) => void)[] = [
+  serviceRoutes,
+  tabletSessionRoutes,
+  consoleSessionRoutes,
+  uploadRoutes,
+  chartRoutes,
+  correctionRoutes,
+  overviewRoutes,
+  exportRoutes,
+  listRoutes,
+  auditRoutes,
+  setUpRoutes,
+  adminRoutes,
+  administrationRoutes,
+  importRoutes,
+  backupRoutes,
+  recoveryKeyRoutes,
+  nemsisRoutes,
+  stateRoutes,
+];
+
 function addApi(api: Api, services: Services): void {
   guardRoutes(api, services);
-  serviceRoutes(api);
-  backupRoutes(api, services);
-  recoveryKeyRoutes(api, services);
-  nemsisRoutes(api, services);
-  stateRoutes(api, services);
   const checkPassword = passwordCheck(services);
-  tabletSessionRoutes(api, services, checkPassword);
-  consoleSessionRoutes(api, services, checkPassword);
-  for (const routes of [setUpRoutes, administrationRoutes, importRoutes]) routes(api, services);
-  correctionRoutes(api, services, checkPassword);
-  for (const routes of [overviewRoutes, csvRoutes]) routes(api, services);
-  for (const routes of [uploadRoutes, chartRoutes, listRoutes, auditRoutes, adminRoutes]) {
-    routes(api, services);
-  }
+  for (const addRoutes of routeGroups) addRoutes(api, services, checkPassword);
 }

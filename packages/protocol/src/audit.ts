@@ -18,6 +18,7 @@ export const auditActions = {
   returned: 'Received a reopened chart',
   addendum: 'Signed an addendum',
   'csv-export': 'Exported charts as CSV',
+  'workbook-export': 'Exported charts for Excel',
   signature: 'Took a signature',
   discard: 'Discarded a draft',
   upload: 'Uploaded a chart',

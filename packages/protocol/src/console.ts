@@ -54,10 +54,14 @@ export const chartSearchSchema = chartFilterSchema.extend({
 export type ChartSearch = z.input<typeof chartSearchSchema>;
 
 /** `analysis` leaves out dates of birth and all typed text. */
-export const csvLayouts = ['billing', 'analysis'] as const;
-export type CsvLayout = (typeof csvLayouts)[number];
+const exportLayouts = ['billing', 'analysis'] as const;
+export type ExportLayout = (typeof exportLayouts)[number];
 
-export const csvExportSchema = chartFilterSchema.extend({ layout: z.enum(csvLayouts) });
+/** POST /api/charts/xlsx and /api/charts/csv */
+export const chartExportSchema = chartFilterSchema.extend({ layout: z.enum(exportLayouts) });
+
+/** A workbook is made in memory, where CSV is streamed. */
+export const MAX_WORKBOOK_CHARTS = 10_000;
 
 const choicesSchema = z.array(z.object({ value: z.string(), label: z.string() }));
 

@@ -59,6 +59,7 @@ const table = {
   'GET /api/session':             { expect: guarded(200, 200, 200, 200, 200, 200, 200) },
   'POST /api/charts/search':      { expect: guarded(200, 200, 200, 200, 200, 200, 200), body: () => ({}) },
   'POST /api/charts/csv':         { expect: guarded(403, 403, 200, 200, 200, 200, 200), body: () => ({ layout: 'billing' }) },
+  'POST /api/charts/xlsx':        { expect: guarded(403, 403, 200, 200, 200, 200, 200), body: () => ({ layout: 'billing' }) },
   'GET /api/overview':            { expect: guarded(403, 403, 400, 400, 400, 400, 400) },
   'GET /api/chart-filters':       { expect: guarded(200, 200, 200, 200, 200, 200, 200) },
   'GET /api/charts/:id':          { expect: guarded(200, 403, 200, 200, 404, 200, 200) },

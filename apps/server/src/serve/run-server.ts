@@ -1,13 +1,14 @@
 import { argon2Passwords, type Passwords } from '../access/passwords';
 import { Backups, type BackupPlace } from '../backups/backups';
-import { threadCopier } from '../backups/daily';
 import type { Clock } from '../clock';
+import type { WorkbookWriter } from '../exports/workbook';
 import { webBuildsIn } from '../pages/web-apps';
 import { checkThreadIn, threadCheckers } from '../state/checking/thread-checker';
 import { openDatabase, type DataPlace } from '../storage/open-database';
 import type { Db } from '../storage/tables';
 import { planNetwork, type NetworkOptions } from '../tls/network-plan';
 import { goOnline, type Online } from './go-online';
+import { inThread } from './in-thread';
 import { noteAddress } from './last-address';
 import type { Worker } from './repeat';
 import { startWorkers } from './workers';
@@ -45,12 +46,19 @@ export async function runServer(options: ServerOptions, start: Start): Promise<v
     const now = Date.now;
     const backups = options.databaseUrl
       ? undefined
-      : new Backups(db, now, options, threadCopier(start.productRoot));
+      : new Backups(db, now, options, inThread(start.productRoot, 'copy-thread'));
     const openChecker = threadCheckers(checkThreadIn(start.productRoot));
     const server = { db, now, backups, openChecker, passwords: argon2Passwords() };
     await start.prepare?.(server);
     const webBuilds = webBuildsIn(start.productRoot);
-    const appOptions = { ...server, webBuilds, isDemo: start.isDemo, log: process.stderr };
+    const writeWorkbook: WorkbookWriter = inThread(start.productRoot, 'workbook-thread');
+    const appOptions = {
+      ...server,
+      webBuilds,
+      writeWorkbook,
+      isDemo: start.isDemo,
+      log: process.stderr,
+    };
     const { log, ...online } = await goOnline(plan, appOptions, running);
     // Node would print the error whole, and it can quote a chart.
     process.once('uncaughtException', (err) => {

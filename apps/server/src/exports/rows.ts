@@ -1,25 +1,22 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import type { ChartFilter, CsvLayout } from '@ems/protocol';
-import { stringify } from 'csv-stringify/sync';
+import type { ChartFilter } from '@ems/protocol';
 import type { Caller } from '../access/caller';
 import { findCharts, type Found } from '../charts/find-charts';
 import { readStandings } from '../charts/standings';
 import { chartIn } from '../charts/versions';
 import type { Db } from '../storage/tables';
-import { columnsFor, type Cell, type Exported } from './columns';
+import type { Cell, Column, Exported } from './columns';
 
 /** Few enough that an upload never waits long behind an export. */
 export const CHARTS_PER_CHUNK = 20;
 
-/** The matching charts, newest first, a chunk at a time. */
-export async function* exportCsv(
+/** A row for each matching chart, newest first, a chunk at a time. */
+export async function* readRows(
   db: Db,
   caller: Caller,
-  { layout, ...filter }: ChartFilter & { layout: CsvLayout },
-): AsyncGenerator<string> {
-  const columns = columnsFor(layout);
-  // Without the byte order mark, Excel does not read the file as UTF-8.
-  yield `\uFEFF${toCsv([columns.map(({ heading }) => heading)])}`;
+  filter: ChartFilter,
+  columns: Column[],
+): AsyncGenerator<Cell[][]> {
   let after: Found | undefined;
   do {
     const found = await findCharts(db, caller, filter, { after, limit: CHARTS_PER_CHUNK });
@@ -31,28 +28,9 @@ export async function* exportCsv(
       // An upload takes many turns of the event loop, so each must be short.
       await nextTurn();
     }
-    yield toCsv(rows);
+    yield rows;
     after = found[CHARTS_PER_CHUNK - 1];
   } while (after);
-}
-
-function toCsv(rows: Cell[][]): string {
-  return stringify(rows, {
-    record_delimiter: 'windows',
-    escape_formulas: true,
-    cast: { string: keepInOneCell },
-  });
-}
-
-/**
- * A spreadsheet set to another separator ignores our quotes, and begins a new cell at a line break,
- * tab or semicolon inside the text. What follows those must not be a formula either.
- */
-function keepInOneCell(text: string): string {
-  return text
-    .replace(/[\s\p{Cc}]+/gu, ' ')
-    .trim()
-    .replace(/;(?=[ "]*[=+\-@＝＋－＠])/g, ";'");
 }
 
 async function readCharts(db: Db, agencyId: string, ids: string[]): Promise<Exported[]> {

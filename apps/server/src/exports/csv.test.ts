@@ -11,7 +11,7 @@ import {
   uploadOf,
 } from '../testing';
 import { startServer } from '../testing/jest-server';
-import { CHARTS_PER_CHUNK } from './export-csv';
+import { CHARTS_PER_CHUNK } from './rows';
 
 async function withCharts(charts) {
   const { server, medic } = await startServer();

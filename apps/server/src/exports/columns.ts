@@ -16,7 +16,7 @@ import {
   type Chart,
   type Field,
 } from '@ems/chart';
-import { chartFlagLabels, stateStatusLabels, type CsvLayout } from '@ems/protocol';
+import { chartFlagLabels, stateStatusLabels, type ExportLayout } from '@ems/protocol';
 import type { Standing } from '../charts/standings';
 import { responseSeconds, sceneSeconds } from '../overview/figures';
 
@@ -27,7 +27,12 @@ export interface Exported extends Standing {
   addenda: string[];
 }
 
-export type Cell = string | number | undefined;
+/** `2026-10-06` or `2026-10-06 14:04:00`, by the crew's clock. */
+export interface Moment {
+  local: string;
+}
+
+export type Cell = string | number | Moment | undefined;
 
 export interface Column {
   heading: string;
@@ -46,9 +51,9 @@ function cellOf(field: Field, chart: Chart): Cell {
   const answer = answerOf(chart, field);
   const value = valueOf(answer);
   if (typeof value === 'number') return value;
-  if (typeof value === 'string' && field.kind === 'date') return value;
+  if (typeof value === 'string' && field.kind === 'date') return { local: value };
   if (typeof value === 'string' && field.kind === 'instant')
-    return value.slice(0, 19).replace('T', ' ');
+    return { local: value.slice(0, 19).replace('T', ' ') };
   return formatAnswer(field, answer, chart.terms);
 }
 
@@ -96,7 +101,7 @@ function signerRoles({ signatures }: Chart): string {
 }
 
 const first = [
-  column('Date of call', ({ callDate }) => callDate),
+  column('Date of call', ({ callDate }) => ({ local: callDate })),
   column('Time zone', ({ chart }) => {
     const startedAt = callStartedAt(chart);
     return startedAt && formatOffset(startedAt);
@@ -119,7 +124,7 @@ const last = [
 ];
 
 /** A column for every declared field that does not repeat, so a new field is exported unasked. */
-export function columnsFor(layout: CsvLayout): Column[] {
+export function columnsFor(layout: ExportLayout): Column[] {
   const isBilling = layout === 'billing';
   const declared = allFields
     .filter((field) => !isRowGroup(field.group) && field !== fields.incidentNumber)
