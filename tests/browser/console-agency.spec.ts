@@ -17,7 +17,7 @@ test('users are added one after another, and one sets a password from a link', a
   await desk.field('Name').fill('Casey Examplar');
   await desk.field('E-mail').fill('medic@example.org');
   await desk.button('Save').click();
-  await expect(page.getByText('A provider needs a certification level')).toBeVisible();
+  await expect(page.getByText('A provider needs a level')).toBeVisible();
   await desk.field('Certification').selectOption('EMT');
   await desk.button('Save').click();
   await expect(page.getByText('Another user already has that e-mail')).toBeVisible();

@@ -45,6 +45,11 @@ test('each step of set-up meets WCAG 2.2 AA', async ({ page, tempFolder }) => {
     await look(page, 'sign-in');
     await desk.goTo('/password');
     await look(page, 'set-password');
+    for (const path of ['password', 'set-up']) {
+      await desk.goTo(`/${path}#0000-0000-0000-0000`);
+      await expect(page.getByText('This link is used or out of date')).toBeVisible();
+      await look(page, `spent-${path}-link`);
+    }
     await page.goto(/\S+\/set-up#\S+/.exec(fresh.output)[0]);
     await desk.button('Create agency').click();
     await look(page, 'set-up-agency');

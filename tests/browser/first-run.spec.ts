@@ -127,5 +127,8 @@ test('an empty folder becomes an agency with its first uploaded chart', async ({
       password: 'four plain words here',
     });
     expect(again.body.code).toBe('wrongCode');
+    await page.goto(setUpLink);
+    await expect(page.getByText('This link is used or out of date')).toBeVisible();
+    await expect(desk.field('Agency name')).toHaveCount(0);
   });
 });

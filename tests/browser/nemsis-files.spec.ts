@@ -7,6 +7,25 @@ async function saved(page, button) {
   return readFileSync(await download.path(), 'utf8');
 }
 
+test('crew with no state ID are sent to Identifiers, not to the pick lists', async ({
+  desk,
+  page,
+  upload,
+}) => {
+  await upload({ sceneZip: '62701' });
+  await desk.open('admin', '/state/identifiers');
+  await desk.field('Dana Testwell').fill('');
+  await desk.button('Save').click();
+  await expect(page.getByText('Saved.', { exact: true })).toBeVisible();
+  await page.getByRole('tab', { name: 'Export' }).click();
+  await desk.field('From').fill('2026-10-06');
+  await desk.field('To').fill('2026-10-06');
+  await desk.button('Export').click();
+  const advice = page.getByRole('alert').filter({ hasText: 'Dana Testwell' });
+  await expect(advice).toContainText('in Identifiers');
+  await expect(advice).not.toContainText('Pick lists');
+});
+
 test('identifiers say what is missing, and go into the export', async ({ desk, page, upload }) => {
   await upload({ sceneZip: '62701' });
   await upload({ incidentNumber: 'BARE', dispatchReason: undefined });

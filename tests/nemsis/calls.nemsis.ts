@@ -40,3 +40,15 @@ test('the eight calls export with no error, and warnings only for what the crew 
     hypoglycemiaRelease: [ONSET],
   });
 });
+
+test.each([
+  ['EMR', '9925003', '9905003'],
+  ['Non-clinical', '9925025', '9905021'],
+])('crew at the level %s export validly, with their own codes', async (certLevel, level, role) => {
+  const chart = structuredClone(calls.stemi);
+  for (const term of Object.values(chart.terms.crew)) term.certLevel = certLevel;
+  const { xml } = await exportThroughServer([chart], afterCallsMs, file);
+  for (const text of [`eCrew.02>${level}<`, `eMedications.10>${role}<`, `eProcedures.10>${role}<`])
+    expect(xml).toContain(text);
+  expect(validate(file).findings).toEqual([]);
+});

@@ -2,6 +2,7 @@ import cookie from '@fastify/cookie';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { validatorCompiler } from 'fastify-type-provider-zod';
 import { adminRoutes } from './access/admin-routes';
+import { codeRoutes } from './access/code-routes';
 import { consoleSessionRoutes } from './access/console-session-routes';
 import { guardRoutes } from './access/guard';
 import { passwordCheck, type PasswordCheck } from './access/password-check';
@@ -94,6 +95,7 @@ const routeGroups: ((api: Api, services: Services, checkPassword: PasswordCheck)
   listRoutes,
   auditRoutes,
   setUpRoutes,
+  codeRoutes,
   adminRoutes,
   administrationRoutes,
   importRoutes,

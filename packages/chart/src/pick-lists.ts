@@ -28,7 +28,8 @@ export function isRankedList(source: SourceName): boolean {
 const itemUses = ['given', 'home', 'drug', 'other'] as const;
 export type ItemUse = (typeof itemUses)[number];
 
-export const certLevels = ['EMT', 'AEMT', 'Paramedic'] as const;
+/** Non-clinical is for crew with no certification, such as a driver. */
+export const certLevels = ['EMR', 'EMT', 'AEMT', 'Paramedic', 'Non-clinical'] as const;
 export type CertLevel = (typeof certLevels)[number];
 
 export const codeSystems = ['ICD-10-CM', 'RxNorm', 'SNOMED CT'] as const;

@@ -36,7 +36,7 @@ export const userDetailsSchema = z
   .object({ ...personShape, role: z.enum(roles) })
   .refine(({ role, certLevel }) => role !== 'provider' || certLevel !== undefined, {
     path: ['certLevel'],
-    message: 'A provider needs a certification level',
+    message: 'A provider needs a level; for a driver with none, choose Non-clinical',
   });
 export type UserDetails = z.infer<typeof userDetailsSchema>;
 
@@ -95,6 +95,11 @@ export type SetUp = z.infer<typeof setUpSchema>;
 /** POST /api/password */
 export const setPasswordSchema = z.object({ code: oneTimeCode, password: newPassword });
 export type SetPassword = z.infer<typeof setPasswordSchema>;
+
+/** POST /api/codes/check */
+export const codeCheckSchema = z.object({ code: z.string(), use: z.enum(['set-up', 'password']) });
+export type CodeCheck = z.infer<typeof codeCheckSchema>;
+export const codeStandingSchema = z.object({ isGood: z.boolean() });
 
 /** The account whose password was just set, so that it can sign in. */
 export const passwordOwnerSchema = z.object({

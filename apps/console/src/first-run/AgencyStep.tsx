@@ -19,6 +19,7 @@ import { emptyAsMissing } from '../kit/FormDialog';
 import { Empty, Failure } from '../kit/states';
 import { NewPassword } from '../session/NewPassword';
 import { useSignInAfresh } from '../session/session';
+import { useIsLinkSpent } from '../session/spent-link';
 import { certChoices } from '../users/UserDialog';
 import { SetUpFrame, steps } from './SetUpFrame';
 
@@ -27,7 +28,7 @@ export function AgencyStep(): ReactNode {
   return (
     <SetUpFrame step={steps[0]}>
       {code ? (
-        <AgencyForm code={code} />
+        <AgencyForm key={code} code={code} />
       ) : (
         <Empty
           title="Open your set-up link"
@@ -60,7 +61,16 @@ function AgencyForm({ code }: { code: string }): ReactNode {
   });
   const { errors } = formState;
   const submit = handleSubmit((entered) => create.mutate(entered));
+  const isSpent = useIsLinkSpent({ code, use: 'set-up' });
 
+  if (isSpent && create.isIdle) {
+    return (
+      <Empty
+        title="This link is used or out of date"
+        advice="If your agency is not set up yet, run “ems-chart add-agency” on the server for a new one."
+      />
+    );
+  }
   return (
     <form className="panel" method="post" noValidate onSubmit={submit}>
       <Stack p="lg">

@@ -1,3 +1,4 @@
+import { fields } from '@ems/chart';
 import type { LeftOutChart } from '@ems/protocol';
 import { Alert, Anchor, List, Stack, Text } from '@mantine/core';
 import type { ReactNode } from 'react';
@@ -7,6 +8,9 @@ import { countCharts } from '../state/wording';
 import type { Exported } from './use-export';
 
 const MAX_LISTED = 200;
+
+const isCrew = ({ item }: { item: string }): boolean =>
+  item.startsWith(`${fields.crewIds.label}: `);
 
 const columns: Column<LeftOutChart>[] = [
   {
@@ -51,19 +55,35 @@ export function ExportResult({
           />
         </>
       )}
-      {uncoded.length > 0 && (
-        <Alert color="yellow" title="Written in the narrative instead">
-          These have no standard code, or do not fit their element. Give a list item its code under
-          Pick lists.
-          <List size="sm" mt={4}>
-            {uncoded.map(({ item, charts }) => (
-              <List.Item key={item}>
-                {item} ({countCharts(charts)})
-              </List.Item>
-            ))}
-          </List>
-        </Alert>
-      )}
+      <Uncoded title="Crew named in the narrative instead" items={uncoded.filter(isCrew)}>
+        They have no state ID. An administrator adds one under State reporting, in Identifiers.
+      </Uncoded>
+      <Uncoded title="Written in the narrative instead" items={uncoded.filter((it) => !isCrew(it))}>
+        These have no standard code, or do not fit their element. Give a list item its code under
+        Pick lists.
+      </Uncoded>
     </Stack>
+  );
+}
+
+interface UncodedProps {
+  title: string;
+  items: Exported['uncoded'];
+  children: ReactNode;
+}
+
+function Uncoded({ title, items, children }: UncodedProps): ReactNode {
+  if (items.length === 0) return null;
+  return (
+    <Alert color="yellow" title={title}>
+      {children}
+      <List size="sm" mt={4}>
+        {items.map(({ item, charts }) => (
+          <List.Item key={item}>
+            {item} ({countCharts(charts)})
+          </List.Item>
+        ))}
+      </List>
+    </Alert>
   );
 }

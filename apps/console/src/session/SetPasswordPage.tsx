@@ -10,12 +10,13 @@ import { Anchor, Button, Stack, Text, TextInput, Title } from '@mantine/core';
 import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
-import { useLocation, useNavigate } from 'react-router';
+import { Link, useLocation, useNavigate } from 'react-router';
 import { request } from '../api/request';
-import { Failure } from '../kit/states';
+import { Empty, Failure } from '../kit/states';
 import { Bar } from '../shell/Bar';
 import { NewPassword } from './NewPassword';
 import { useSignInAfresh } from './session';
+import { useIsLinkSpent } from './spent-link';
 
 /** Where a one-time link leads, for crew too: it works on any phone, and leaves nothing on it. */
 export function SetPasswordPage(): ReactNode {
@@ -37,6 +38,7 @@ export function SetPasswordPage(): ReactNode {
   });
   const { errors } = formState;
   const submit = handleSubmit((entered) => save.mutate(entered));
+  const isSpent = useIsLinkSpent({ code: codeInLink, use: 'password' }) && save.isIdle;
 
   return (
     <>
@@ -45,6 +47,8 @@ export function SetPasswordPage(): ReactNode {
       <Stack component="main" maw={440} mx="auto" mt="8vh" p="md">
         {save.data ? (
           <OnToTheTablet {...save.data} />
+        ) : isSpent ? (
+          <SpentLink />
         ) : (
           <form className="panel" method="post" noValidate onSubmit={submit}>
             <Stack p="lg">
@@ -73,6 +77,24 @@ export function SetPasswordPage(): ReactNode {
           </form>
         )}
       </Stack>
+    </>
+  );
+}
+
+function SpentLink(): ReactNode {
+  return (
+    <>
+      <Title order={1} size="1.5rem">
+        Set your password
+      </Title>
+      <Empty
+        title="This link is used or out of date"
+        advice="If you have set your password, sign in with it. Otherwise ask your administrator for a new code."
+      >
+        <Button component={Link} to="/password" variant="default" mt="xs">
+          Enter another code
+        </Button>
+      </Empty>
     </>
   );
 }

@@ -16,7 +16,13 @@ const roleHints: Record<User['role'], string> = {
   admin: 'Charts calls, reads charts and runs the agency.',
 };
 
-export const certChoices = [{ value: '', label: 'None' }, ...certLevels];
+export const certChoices = [
+  { value: '', label: 'Not crew' },
+  ...certLevels.map((value) => ({
+    value,
+    label: value === 'Non-clinical' ? 'Non-clinical, such as a driver' : value,
+  })),
+];
 
 interface UserDialogProps {
   /** Missing for a new user. */
@@ -64,7 +70,7 @@ export function UserDialog({ user, onClose }: UserDialogProps): ReactNode {
       />
       <NativeSelect
         label="Certification"
-        description="Anyone who has one can be picked as crew."
+        description="Anyone with a level can be picked as crew."
         data={certChoices}
         error={errors.certLevel?.message}
         {...register('certLevel', emptyAsMissing)}

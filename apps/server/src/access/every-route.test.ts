@@ -87,6 +87,7 @@ const table = {
   'PUT /api/users/:id/access':    { expect: guarded(403, 403, 403, 200, 404, 403, 200), body: () => ({ active: true }), id: () => demoUsers.emt.id },
   'PUT /api/tablets/:id/access':  { expect: guarded(403, 403, 403, 200, 404, 403, 200), body: () => ({ active: true }), id: () => TABLET_A },
   'POST /api/set-up':             { expect: open(401), body: () => ({ ...person(), ...guess, agencyName: 'Test', agencyCode: 'TEST' }) },
+  'POST /api/codes/check':        { expect: open(200), body: () => ({ code: 'guess', use: 'password' }) },
   'POST /api/password':           { expect: open(401), body: () => guess },
   'POST /api/password-codes':     { expect: guarded(403, 403, 403, 200, 404, 403, 200), body: () => ({ userIds: [demoUsers.emt.id] }) },
   'POST /api/users':              { expect: guarded(403, 403, 403, 200, 200, 403, 200), body: person },

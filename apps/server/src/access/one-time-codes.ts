@@ -1,6 +1,8 @@
 import { createHash, randomInt } from 'node:crypto';
 import { DAY_MS } from '@ems/chart';
+import type { CodeCheck } from '@ems/protocol';
 import { isoTime } from '../clock';
+import { asWritten } from '../crockford';
 import { Refusal } from '../http/refusal';
 import type { Db, OneTimeCodeRow } from '../storage/tables';
 
@@ -15,20 +17,19 @@ const GROUP_LENGTH = 4;
 
 type Grant = Pick<OneTimeCodeRow, 'purpose' | 'agencyId' | 'userId'>;
 
+const purposesFor: Record<CodeCheck['use'], Grant['purpose'][]> = {
+  'set-up': ['first-agency', 'further-agency'],
+  password: ['password'],
+};
+
 function newCode(): string {
   const character = (): string => ALPHABET.charAt(randomInt(ALPHABET.length));
   const group = (): string => Array.from({ length: GROUP_LENGTH }, character).join('');
   return Array.from({ length: GROUPS }, group).join('-');
 }
 
-/** Forgives case, spacing, and a letter typed for the digit that it looks like. */
 function hashOf(typed: string): string {
-  const code = typed
-    .toUpperCase()
-    .replace(/[^0-9A-Z]/g, '')
-    .replace(/[IL]/g, '1')
-    .replace(/O/g, '0');
-  return createHash('sha256').update(code).digest('hex');
+  return createHash('sha256').update(asWritten(typed)).digest('hex');
 }
 
 /** Only the code's hash is stored, so it can be shown just this once. */
@@ -69,34 +70,41 @@ export async function withdrawCodesOf(db: Db, agencyId: string, userId: string):
     .execute();
 }
 
-interface Redemption<T> {
-  code: string;
-  purposes: Grant['purpose'][];
+/** What a code is good for, unless it is wrong, spent or out of date. */
+export function findGrant(
+  db: Db,
+  nowMs: number,
+  { code, use }: CodeCheck,
+): Promise<Grant | undefined> {
+  return db
+    .selectFrom('oneTimeCodes')
+    .selectAll()
+    .where('hash', '=', hashOf(code))
+    .where('purpose', 'in', purposesFor[use])
+    .where('expiresAt', '>', isoTime(nowMs))
+    .executeTakeFirst();
+}
+
+interface Redemption<T> extends CodeCheck {
   /** Runs only for a good code, and outside the transaction, since hashing is slow. */
   hashPassword: () => Promise<string>;
   /** If this throws, the code is not spent. */
-  use: (trx: Db, grant: Grant, passwordHash: string) => Promise<T>;
+  redeem: (trx: Db, grant: Grant, passwordHash: string) => Promise<T>;
 }
 
 /** Spends a code on a new password. Of two requests with one code, only one succeeds. */
 export async function redeemCode<T>(
   db: Db,
   nowMs: number,
-  { code, purposes, hashPassword, use }: Redemption<T>,
+  { hashPassword, redeem, ...check }: Redemption<T>,
 ): Promise<T> {
-  const hash = hashOf(code);
-  const grant = await db
-    .selectFrom('oneTimeCodes')
-    .selectAll()
-    .where('hash', '=', hash)
-    .where('purpose', 'in', purposes)
-    .where('expiresAt', '>', isoTime(nowMs))
-    .executeTakeFirst();
+  const hash = hashOf(check.code);
+  const grant = await findGrant(db, nowMs, check);
   if (!grant) throw new Refusal('wrongCode');
   const passwordHash = await hashPassword();
   return db.transaction().execute(async (trx) => {
     const spent = await trx.deleteFrom('oneTimeCodes').where('hash', '=', hash).executeTakeFirst();
     if (spent.numDeletedRows === 0n) throw new Refusal('wrongCode');
-    return use(trx, grant, passwordHash);
+    return redeem(trx, grant, passwordHash);
   });
 }

@@ -32,9 +32,9 @@ export function setPassword(
 ): Promise<PasswordOwner> {
   return redeemCode(db, now(), {
     code,
-    purposes: ['password'],
+    use: 'password',
     hashPassword: () => passwords.hash(password),
-    async use(trx, grant, passwordHash) {
+    async redeem(trx, grant, passwordHash) {
       const user = await findUser(trx, grant.agencyId ?? '', grant.userId ?? '');
       if (user?.active !== 1) throw new Refusal('wrongCode');
       const { agencyId, id, email, role } = user;

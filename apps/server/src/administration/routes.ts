@@ -1,17 +1,12 @@
 import {
   agencyChangeSchema,
   agencySchema,
-  passwordCodesRequestSchema,
-  passwordCodesSchema,
-  passwordOwnerSchema,
-  setPasswordSchema,
   unitDetailsSchema,
   unitSchema,
   userDetailsSchema,
   userSchema,
 } from '@ems/protocol';
 import { admins } from '../access/caller';
-import { issuePasswordCode, setPassword } from '../access/password-codes';
 import { idParams, type Api } from '../http/api';
 import type { Services } from '../services';
 import type { Db } from '../storage/tables';
@@ -19,8 +14,7 @@ import { changeAgency } from './agency-settings';
 import { saveUnit } from './units';
 import { addUser, changeUser } from './users';
 
-export function administrationRoutes(api: Api, services: Services): void {
-  const { db, now } = services;
+export function administrationRoutes(api: Api, { db, now }: Services): void {
   const config = { allow: admins };
   const commit = <T>(write: (trx: Db) => Promise<T>): Promise<T> => db.transaction().execute(write);
   const user = { body: userDetailsSchema, response: { 200: userSchema } };
@@ -58,37 +52,5 @@ export function administrationRoutes(api: Api, services: Services): void {
       },
     },
     ({ caller, body }) => commit((trx) => changeAgency(trx, now(), caller, body)),
-  );
-
-  api.post(
-    '/api/password-codes',
-    {
-      config,
-      schema: {
-        summary: 'Issue one-time codes with which users set their passwords',
-        body: passwordCodesRequestSchema,
-        response: { 200: passwordCodesSchema },
-      },
-    },
-    ({ caller, body }) =>
-      commit(async (trx) => {
-        const codes = [];
-        for (const id of new Set(body.userIds))
-          codes.push(await issuePasswordCode(trx, now(), caller, id));
-        return { codes };
-      }),
-  );
-
-  api.post(
-    '/api/password',
-    {
-      config: { allow: 'anyone' },
-      schema: {
-        summary: 'Set a password with a one-time code',
-        body: setPasswordSchema,
-        response: { 200: passwordOwnerSchema },
-      },
-    },
-    ({ body }) => setPassword(services, body),
   );
 }

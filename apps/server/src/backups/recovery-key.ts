@@ -1,5 +1,6 @@
 import { createHash } from 'node:crypto';
 import { base32crockford } from '@scure/base';
+import { asWritten } from '../crockford';
 import { OperatorError } from '../operator-error';
 
 // The recovery key is the database key, written so that a person can copy it from paper.
@@ -15,27 +16,21 @@ export function toRecoveryKey(key: string): string {
   return base32crockford.encode(Buffer.concat([bytes, check])).replace(/.{7}(?!$)/g, '$&-');
 }
 
-/** Without separators, and with the letters that look like digits read as digits. */
-function plain(typed: string): string {
-  const characters = typed.toUpperCase().replace(/[^0-9A-Z]/g, '');
-  return characters.replaceAll('O', '0').replace(/[IL]/g, '1');
-}
-
 export function endsWithGroup(recoveryKey: string, typed: string): boolean {
-  return plain(typed).length >= 7 && plain(recoveryKey).endsWith(plain(typed));
+  return asWritten(typed).length >= 7 && asWritten(recoveryKey).endsWith(asWritten(typed));
 }
 
 /** The database key, from a recovery key as typed or from the saved sheet. */
 export function fromRecoveryKey(text: string): string {
   const candidates = [text, ...text.split('\n'), ...(text.match(WRITTEN_KEY) ?? [])]
-    .map(plain)
+    .map(asWritten)
     .filter((characters) => characters.length === 56);
   if (candidates.length === 0) {
     throw new OperatorError('A recovery key is eight groups of seven letters and digits.');
   }
   for (const characters of candidates.filter((each) => !each.includes('U'))) {
     const key = Buffer.from(base32crockford.decode(characters)).toString('hex', 0, KEY_BYTES);
-    if (plain(toRecoveryKey(key)) === characters) return key;
+    if (asWritten(toRecoveryKey(key)) === characters) return key;
   }
   throw new OperatorError('That recovery key has a wrong character. Check it against your copy.');
 }

@@ -49,6 +49,18 @@ test('a set-up code works once, even for two requests at the same moment', async
   expect((await setUp({ agencyCode: 'THIRD' })).body.code).toBe('wrongCode');
 });
 
+test('a code can be asked about without being spent', async () => {
+  const { server, clock, code, setUp } = await withSetUpCode();
+  const isGood = async (code, use = 'set-up') =>
+    (await server.stranger.post('/api/codes/check', { code, use })).body.isGood;
+  expect([await isGood(code), await isGood(code, 'password')]).toEqual([true, false]);
+  expect((await setUp()).status).toBe(200);
+  const unused = await issueSetUpCode(server.db, clock.ms);
+  expect([await isGood(code), await isGood(unused)]).toEqual([false, true]);
+  clock.ms += 7 * DAY_MS;
+  expect(await isGood(unused)).toBe(false);
+});
+
 test('a refused form does not spend the code', async () => {
   const { setUp } = await withSetUpCode();
   expect((await setUp({ agencyCode: 'demo' })).body.code).toBe('agencyCodeInUse');

@@ -34,9 +34,9 @@ export function setUpAgency(
 ): Promise<PasswordOwner> {
   return redeemCode(db, now(), {
     code,
-    purposes: ['first-agency', 'further-agency'],
+    use: 'set-up',
     hashPassword: () => passwords.hash(password),
-    async use(trx, _grant, passwordHash) {
+    async redeem(trx, _grant, passwordHash) {
       const namesake = trx.selectFrom('agencies').select('id').where('code', '=', agencyCode);
       if (await namesake.executeTakeFirst()) throw new Refusal('agencyCodeInUse');
       await trx.deleteFrom('oneTimeCodes').where('purpose', '=', 'first-agency').execute();

@@ -68,6 +68,25 @@ test('the samples store what they say', async () => {
   });
 });
 
+test('a volunteer roster’s responders and drivers become crew, and its office staff do not', async () => {
+  const { save, lists } = await startImporting();
+  const roster = [
+    'Name,E-mail,Role,Certification',
+    'Z Ash,ash@example.org,,First Responder',
+    'Z Bo,bo@example.org,Provider,driver',
+    'Z Cy,cy@example.org,Driver,None',
+    'Z Di,di@example.org,Reviewer,N/A',
+  ];
+  expect((await save('users', roster.join('\n'))).isSaved).toBe(true);
+  expect(
+    (await lists()).crew.filter((member) => member.displayName.startsWith('Z ')),
+  ).toMatchObject([
+    { certLevel: 'EMR', active: true },
+    { certLevel: 'Non-clinical', active: true },
+    { certLevel: 'Non-clinical', active: true },
+  ]);
+});
+
 test('one bad row keeps every row out, and each problem names its row and column', async () => {
   const { save, everything } = await startImporting();
   const before = await everything();
@@ -92,7 +111,7 @@ test('one bad row keeps every row out, and each problem names its row and column
     '3 ',
     expect.stringMatching(/^5 E-mail: Enter an e-mail address/),
     expect.stringMatching(/^6 Role: “Chief” is not one of: Provider; .* Certification: “Wizard”/),
-    '7 Certification: A provider needs a certification level',
+    '7 Certification: A provider needs a level; for a driver with none, choose Non-clinical',
     expect.stringMatching(/^8 Row 3 is also “Good Row”, with other details/),
     expect.stringMatching(/^9 It has more cells than the header/),
     '10 Name: Fill this in',

@@ -1,9 +1,9 @@
-import { certLevels } from '@ems/chart';
+import { certLevels, type CertLevel } from '@ems/chart';
 import { roleLabels, userDetailsSchema, type UserDetails } from '@ems/protocol';
 import { readUsers } from '../access/accounts';
 import { changeAccess } from '../access/revocation';
 import { addUser, changeUser, findUserByEmail } from '../administration/users';
-import { choicesFrom, isYes, oneOf } from './cell-values';
+import { choicesFrom, isYes, keyOf, oneOf } from './cell-values';
 import {
   filledIn,
   outcomeOf,
@@ -25,16 +25,26 @@ const headings = {
 } as const;
 type Column = keyof typeof headings;
 
-const role = oneOf(choicesFrom(roleLabels), { provider: ['Crew', 'Field provider'] });
+const role = oneOf(choicesFrom(roleLabels), { provider: ['Crew', 'Field provider', 'Driver'] });
 
 const certLevel = oneOf(
   certLevels.map((level) => ({ value: level, label: level })),
   {
+    EMR: ['Emergency medical responder', 'First responder', 'NREMR', 'CFR', 'MFR'],
     EMT: ['EMT-B', 'EMT-Basic', 'NREMT', 'Basic'],
     AEMT: ['Advanced EMT', 'EMT-A', 'NRAEMT'],
     Paramedic: ['EMT-P', 'EMT-Paramedic', 'NRP', 'Medic'],
+    'Non-clinical': ['Non-clinical, such as a driver', 'Driver', 'Driver only', 'EVO', 'EVOC'],
   },
 );
+
+const NO_CERTIFICATION = ['none', 'na', 'nocertification', 'notcertified', 'uncertified'];
+
+/** "None" describes a provider who drives. It does not make crew of the office's staff. */
+function levelOf(cell: string, isProvider: boolean): CertLevel | undefined {
+  if (!NO_CERTIFICATION.includes(keyOf(cell))) return certLevel(cell);
+  return isProvider ? 'Non-clinical' : undefined;
+}
 
 /** Mail programs copy an address as `Name <address>`, and spreadsheets as a link. */
 const address = (cell: string): string => cell.replace(/^.*<(.*)>$|^mailto:/i, '$1');
@@ -60,11 +70,13 @@ async function saveRow({ trx, nowMs, actor }: ImportContext, row: Row<Column>): 
   };
   const wasActive = stored?.active !== 0;
   const active = row.read('active', isYes) ?? wasActive;
+  const enteredRole = row.read('role', role);
+  const isProvider = (enteredRole ?? before?.role ?? 'provider') === 'provider';
   const entered = {
     displayName: nameOf(row),
     email,
-    role: row.read('role', role),
-    certLevel: row.read('certLevel', certLevel),
+    role: enteredRole,
+    certLevel: row.read('certLevel', (cell) => levelOf(cell, isProvider)),
   };
   const user = row.check(userDetailsSchema, { role: 'provider', ...before, ...filledIn(entered) });
 

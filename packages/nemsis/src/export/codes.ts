@@ -44,14 +44,18 @@ export const MMHG = '3340001';
 export const etco2Types: Partial<Record<Etco2Unit, string>> = { '%': '3340003', kPa: '3340005' };
 
 export const crewLevels: Record<CertLevel, string> = {
+  EMR: '9925003',
   EMT: '9925005',
   AEMT: '9925001',
   Paramedic: '9925007',
+  'Non-clinical': '9925025',
 };
 export const performerRoles: Record<CertLevel, string> = {
+  EMR: '9905003',
   EMT: '9905005',
   AEMT: '9905001',
   Paramedic: '9905007',
+  'Non-clinical': '9905021',
 };
 
 /** Begins the crew code of an imported performer whom the file names only by level. */
