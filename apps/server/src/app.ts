@@ -1,11 +1,11 @@
 import cookie from '@fastify/cookie';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { validatorCompiler } from 'fastify-type-provider-zod';
-import { adminRoutes } from './access/admin-routes';
 import { codeRoutes } from './access/code-routes';
 import { consoleSessionRoutes } from './access/console-session-routes';
 import { guardRoutes } from './access/guard';
 import { passwordCheck, type PasswordCheck } from './access/password-check';
+import { revocationRoutes } from './access/revocation-routes';
 import { tabletSessionRoutes } from './access/tablet-session-routes';
 import { loadTokens } from './access/tokens';
 import { administrationRoutes } from './administration/routes';
@@ -96,7 +96,7 @@ const routeGroups: ((api: Api, services: Services, checkPassword: PasswordCheck)
   auditRoutes,
   setUpRoutes,
   codeRoutes,
-  adminRoutes,
+  revocationRoutes,
   administrationRoutes,
   importRoutes,
   backupRoutes,

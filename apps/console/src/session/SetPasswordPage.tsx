@@ -6,7 +6,7 @@ import {
   type SetPassword,
 } from '@ems/protocol';
 import { zodResolver } from '@hookform/resolvers/zod';
-import { Anchor, Button, Stack, Text, TextInput, Title } from '@mantine/core';
+import { Anchor, Button, Group, Stack, Text, TextInput, Title } from '@mantine/core';
 import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
@@ -91,9 +91,14 @@ function SpentLink(): ReactNode {
         title="This link is used or out of date"
         advice="If you have set your password, sign in with it. Otherwise ask your administrator for a new code."
       >
-        <Button component={Link} to="/password" variant="default" mt="xs">
-          Enter another code
-        </Button>
+        <Group gap="xs" mt="xs" justify="center">
+          <Button component={Link} to="/password" variant="default">
+            Enter another code
+          </Button>
+          <Button component="a" href="/">
+            Go to sign-in
+          </Button>
+        </Group>
       </Empty>
     </>
   );

@@ -33,6 +33,19 @@ export function findUser(db: Db, agencyId: string, id: string): Promise<UserRow 
     .executeTakeFirst();
 }
 
+export function findUserByEmail(
+  db: Db,
+  agencyId: string,
+  email: string,
+): Promise<UserRow | undefined> {
+  return db
+    .selectFrom('users')
+    .selectAll()
+    .where('agencyId', '=', agencyId)
+    .where('email', '=', email.toLowerCase())
+    .executeTakeFirst();
+}
+
 export async function describeCaller(
   db: Db,
   { agencyId, userId }: Caller,

@@ -5,7 +5,7 @@ import { describeCaller } from './accounts';
 import { everyRole } from './caller';
 import { CONSOLE_COOKIE, cookieClaims, cookieOptions, requireSameOrigin } from './console-cookie';
 import type { PasswordCheck } from './password-check';
-import { claimsOf, signOut, startSession } from './sessions';
+import { signOut, startSession } from './sessions';
 
 export function consoleSessionRoutes(
   api: Api,
@@ -23,8 +23,8 @@ export function consoleSessionRoutes(
     async (request, reply) => {
       requireSameOrigin(request);
       const user = await checkPassword({ ...request.body, deviceId: null, address: request.ip });
-      const caller = await startSession(services, user, null);
-      const token = await services.tokens.sign('console', claimsOf(caller));
+      const { caller, claims } = await startSession(services, user, null);
+      const token = await services.tokens.sign('console', claims);
       reply.setCookie(CONSOLE_COOKIE, token, cookieOptions(request));
       return describeCaller(services.db, caller);
     },

@@ -1,9 +1,10 @@
 import type { Credentials } from '@ems/protocol';
 import { recordEvent } from '../audit/record';
+import { Lane } from '../http/lane';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
 import type { Db, UserRow } from '../storage/tables';
-import { Lane } from './lane';
+import { findUserByEmail } from './accounts';
 import { Throttle, type Allowance } from './throttle';
 
 /** Wrong passwords allowed within the throttle's window. */
@@ -95,12 +96,7 @@ async function findAccount(db: Db, { agencyCode, email, deviceId }: Attempt): Pr
     .select('id')
     .where('code', '=', agencyCode)
     .executeTakeFirst();
-  const user = await db
-    .selectFrom('users')
-    .selectAll()
-    .where('agencyId', '=', agency?.id ?? '')
-    .where('email', '=', email)
-    .executeTakeFirst();
+  const user = await findUserByEmail(db, agency?.id ?? '', email);
   const earlierSession = await db
     .selectFrom('sessions')
     .select('id')

@@ -5,7 +5,7 @@ import type { Services } from '../services';
 import type { Db } from '../storage/tables';
 import { findUser, readAgency } from './accounts';
 import { issueCode, redeemCode, withdrawCodesOf } from './one-time-codes';
-import { endSessions } from './revocation';
+import { endSessions } from './sessions';
 
 /** Replaces the user's earlier code. Their present password works until the new code is used. */
 export async function issuePasswordCode(
@@ -44,7 +44,7 @@ export function setPassword(
         .where('agencyId', '=', agencyId)
         .where('id', '=', id)
         .execute();
-      await endSessions(trx, now(), agencyId, { holder: 'user', id });
+      await endSessions(trx, now(), agencyId, 'userId', id);
       const actor = { agencyId, userId: id, deviceId: null };
       await recordEvent(trx, now(), actor, { action: 'password-set' });
       return { agencyCode: (await readAgency(trx, agencyId)).code, email, role };

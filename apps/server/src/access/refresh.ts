@@ -5,18 +5,17 @@ import { isoTime } from '../clock';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
 import { describeCaller } from './accounts';
-import type { Caller } from './caller';
-import { claimsOf, findSession, noteTabletSeen, updateSession } from './sessions';
+import { findSession, noteTabletSeen, updateSession, type SignedIn } from './sessions';
 
 /** Long enough for a tablet that was left in a spare truck to send its queue unattended. */
 export const TABLET_IDLE_MS = 30 * DAY_MS;
 
 export async function issueTokens(
   { db, tokens }: Services,
-  caller: Caller,
+  { caller, claims: { sub, agency_id, sid } }: SignedIn,
   generation: number,
 ): Promise<Session> {
-  const claims = claimsOf(caller);
+  const claims = { sub, agency_id, sid };
   return {
     accessToken: await tokens.sign('access', claims),
     refreshToken: await tokens.sign('refresh', { ...claims, gen: generation }),
@@ -31,7 +30,8 @@ export async function issueTokens(
 export async function refresh(services: Services, refreshToken: string): Promise<Session> {
   const { db, now, tokens } = services;
   const claims = await tokens.read('refresh', refreshToken);
-  const generation = claims?.gen ?? 0;
+  if (!claims) throw new Refusal('sessionExpired');
+  const generation = claims.gen ?? 0;
   const at = isoTime(now());
   // A refusal is returned, not thrown, so that ending the session is committed.
   const outcome = await db.transaction().execute(async (trx) => {
@@ -49,5 +49,5 @@ export async function refresh(services: Services, refreshToken: string): Promise
     return session;
   });
   if (outcome instanceof Refusal) throw outcome;
-  return issueTokens(services, outcome, generation + 1);
+  return issueTokens(services, { caller: outcome, claims }, generation + 1);
 }

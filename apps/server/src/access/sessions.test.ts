@@ -5,6 +5,7 @@ import { signInToConsole } from '../testing/client';
 import { startServer, TABLET_A, TABLET_B } from '../testing/jest-server';
 import { CONSOLE_IDLE_MS, CONSOLE_SESSION_MS } from './console-cookie';
 import { TABLET_IDLE_MS } from './refresh';
+import { loadTokens } from './tokens';
 
 async function onTablet() {
   const { server, clock } = await startServer();
@@ -27,6 +28,20 @@ test('an access token expires, and a refresh replaces it, even across a restart'
   expect(await use(first)).toBe('sessionExpired');
   await server.restart();
   expect(await use(await refresh(first))).toBe('ok');
+});
+
+test('whoever reads the database, signing key and all, cannot take over a session', async () => {
+  const { server, clock, first, use } = await onTablet();
+  const tokens = await loadTokens(server.db, () => clock.ms);
+  const claims = await tokens.read('access', first.accessToken);
+  const useAs = async (sid) =>
+    use({ accessToken: await tokens.sign('access', { ...claims, sid }) });
+  expect(await useAs(claims.sid)).toBe('ok');
+  const stored = await server.db.selectFrom('sessions').select('id').execute();
+  expect(await Promise.all(stored.map(({ id }) => useAs(id)))).toEqual([
+    'sessionExpired',
+    'sessionExpired',
+  ]);
 });
 
 test('a refresh whose reply is lost can be repeated, and either reply then works', async () => {

@@ -1,4 +1,4 @@
-import { randomUUID } from 'node:crypto';
+import { createHash, randomUUID } from 'node:crypto';
 import { recordEvent } from '../audit/record';
 import { isoTime } from '../clock';
 import { Refusal } from '../http/refusal';
@@ -9,18 +9,24 @@ import type { Claims } from './tokens';
 
 export type LiveSession = Caller & Pick<SessionRow, 'usedGeneration' | 'startedAt' | 'lastUsedAt'>;
 
-export function claimsOf({ userId, agencyId, sessionId }: Caller): Claims {
-  return { sub: userId, agency_id: agencyId, sid: sessionId };
+/** A session that stands, and what its tokens say. */
+export interface SignedIn {
+  caller: Caller;
+  claims: Claims;
 }
+
+/** Only the hash is stored, so that reading the database, signing key and all, signs nobody in. */
+const storedId = (sid: string): string => createHash('sha256').update(sid).digest('hex');
 
 /** For a user whose password has been checked. */
 export function startSession(
   { db, now }: Services,
   user: UserRow,
   deviceId: string | null,
-): Promise<Caller> {
+): Promise<SignedIn> {
   const { agencyId, id: userId, role } = user;
-  const caller = { agencyId, userId, role, deviceId, sessionId: randomUUID() };
+  const claims = { sub: userId, agency_id: agencyId, sid: randomUUID() };
+  const caller = { agencyId, userId, role, deviceId, sessionId: storedId(claims.sid) };
   const at = isoTime(now());
   return db.transaction().execute(async (trx) => {
     await trx
@@ -38,7 +44,7 @@ export function startSession(
       .execute();
     await noteTabletSeen(trx, caller, at);
     await recordEvent(trx, now(), caller, { action: 'sign-in' });
-    return caller;
+    return { caller, claims };
   });
 }
 
@@ -59,7 +65,7 @@ export async function findSession(
     .selectAll('s')
     .select(['u.role', 'u.active as userActive', 't.active as tabletActive'])
     .where('s.agencyId', '=', claims.agency_id)
-    .where('s.id', '=', claims.sid)
+    .where('s.id', '=', storedId(claims.sid))
     .executeTakeFirst();
   if (!row) return new Refusal('sessionExpired');
   const { id, userActive, tabletActive, endedAt, ...session } = row;
@@ -77,6 +83,23 @@ export async function updateSession(
     .set(change)
     .where('agencyId', '=', agencyId)
     .where('id', '=', sessionId)
+    .execute();
+}
+
+/** Every session of one user, or on one tablet. */
+export async function endSessions(
+  trx: Db,
+  nowMs: number,
+  agencyId: string,
+  column: 'userId' | 'deviceId',
+  id: string,
+): Promise<void> {
+  await trx
+    .updateTable('sessions')
+    .set({ endedAt: isoTime(nowMs) })
+    .where('agencyId', '=', agencyId)
+    .where(column, '=', id)
+    .where('endedAt', 'is', null)
     .execute();
 }
 

@@ -34,13 +34,13 @@ test('a user who is added, then changed, reaches the roster at the next sync', a
   expect((await sync()).crew.map((member) => member.id)).not.toContain(id);
 });
 
-test('an e-mail is one user’s within an agency, and a provider needs a certification', async () => {
+test('an e-mail is one user’s within an agency, and a provider needs a level', async () => {
   const { server, admin } = await withAdmin();
   const taken = { ...casey, email: 'MEDIC@example.org' };
   expect((await admin.post('/api/users', taken)).body.code).toBe('emailInUse');
   expect((await admin.put(`/api/users/${demoUsers.emt.id}`, taken)).body.code).toBe('emailInUse');
   const uncertified = await admin.post('/api/users', { ...casey, certLevel: undefined });
-  expect(uncertified.body.message).toContain('needs a certification');
+  expect(uncertified.body.message).toContain('needs a level');
 
   await admin.post('/api/users', casey);
   expect((await (await server.signIn(otherUsers.admin)).post('/api/users', casey)).status).toBe(

@@ -1,24 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import type { User, UserDetails } from '@ems/protocol';
-import { findUser, toUser } from '../access/accounts';
-import { endSessions } from '../access/revocation';
+import { findUser, findUserByEmail, toUser } from '../access/accounts';
+import { endSessions } from '../access/sessions';
 import { recordEvent, type Actor } from '../audit/record';
 import { fixedId } from '../fixed-id';
 import { Refusal } from '../http/refusal';
-import type { Db, UserRow } from '../storage/tables';
-
-export function findUserByEmail(
-  db: Db,
-  agencyId: string,
-  email: string,
-): Promise<UserRow | undefined> {
-  return db
-    .selectFrom('users')
-    .selectAll()
-    .where('agencyId', '=', agencyId)
-    .where('email', '=', email.toLowerCase())
-    .executeTakeFirst();
-}
+import type { Db } from '../storage/tables';
 
 /**
  * Someone whom a restore lost gets their old id when they are added again, and with it their charts
@@ -71,7 +58,7 @@ export async function changeUser(
     .execute();
   // A reviewer's upload would be refused. With no session, queued charts wait for a colleague.
   if (details.role === 'reviewer' && stored.role !== 'reviewer') {
-    await endSessions(trx, nowMs, agencyId, { holder: 'user', id });
+    await endSessions(trx, nowMs, agencyId, 'userId', id);
   }
   await recordEvent(trx, nowMs, actor, { action: 'user-changed', subject: subjectOf(details) });
   return toUser({ ...stored, ...columns });

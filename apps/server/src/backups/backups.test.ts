@@ -1,87 +1,13 @@
 import { existsSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { basename, join } from 'node:path';
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@ems/chart';
-import { recoverySheet } from '@ems/protocol';
-import { sql } from 'kysely';
-import { seedAgency } from '../demo/seed';
 import { withDatabase } from '../storage/open-database';
-import { demoAgency, demoChart, demoUsers, uploadOf } from '../testing';
-import { otherSeed } from '../testing/agencies';
-import { signInAs } from '../testing/client';
-import { startOnDisk, tempFolder } from '../testing/jest-server';
-import { cheapPasswords } from '../testing/memory-store';
+import { demoUsers } from '../testing';
+import { flipByte, newData, startWithChart } from '../testing/jest-backups';
 import { Backups } from './backups';
 import { readBackups } from './records';
-import { fromRecoveryKey, toRecoveryKey } from './recovery-key';
-import { restore, restoreKey } from './restore';
-import { readBackupStatus } from './status';
+import { restore } from './restore';
 import { verifyCopy, writeVerifiedCopy } from './verified-copy';
-
-const newData = () => join(tempFolder(), 'data');
-
-async function startWithChart() {
-  const data = newData();
-  const server = await startOnDisk(data);
-  const upload = uploadOf(demoChart());
-  await server.medic.upload(upload);
-  const admin = await signInAs(server.stranger, demoUsers.admin);
-  const key = readFileSync(`${data}.key`, 'utf8').trim();
-  const status = (backups = server.backups) =>
-    readBackupStatus({ db: server.db, now: () => server.clock.ms, backups }, demoAgency.id);
-  return { ...server, data, upload, admin, key, status };
-}
-
-function flipByte(file, share) {
-  const bytes = readFileSync(file);
-  bytes[Math.floor((bytes.length - 1) * share)] ^= 1;
-  writeFileSync(file, bytes);
-}
-
-describe('the recovery key', () => {
-  const key = '00011f'.repeat(10) + '0841';
-  const written = toRecoveryKey(key);
-
-  test.each([
-    ['as shown', written],
-    ['in lower case with spaces', ` ${written.toLowerCase().replaceAll('-', ' ')}\r\n`],
-    ['a group to a line', written.replaceAll('-', '\n')],
-    ['with letters for digits', written.replaceAll('0', 'O').replaceAll('1', 'l')],
-    ['with a word processor’s dashes', `Key: ${written.replaceAll('-', ' – ')} (safe)`],
-    [
-      'on its sheet, saved again on Windows',
-      `\ufeff${recoverySheet(written).replaceAll('\n', '\r\n')}`,
-    ],
-  ])('is read %s', (_, text) => expect(fromRecoveryKey(text)).toBe(key));
-
-  test('names a wrong character and a missing group', () => {
-    for (const wrong of ['7', 'U'])
-      expect(() => fromRecoveryKey(wrong + written.slice(1))).toThrow('a wrong character');
-    expect(() => fromRecoveryKey(written.slice(8))).toThrow('eight groups of seven');
-  });
-
-  test('is shown until its last group is typed back, and never after', async () => {
-    const { admin, key, status } = await startWithChart();
-    const { recoveryKey } = (await admin.get('/api/recovery-key')).body;
-    expect(fromRecoveryKey(recoveryKey)).toBe(key);
-    const confirm = (lastGroup) => admin.post('/api/recovery-key/saved', { lastGroup });
-    for (const wrong of ['', recoveryKey.slice(-1), recoveryKey.slice(0, 7)])
-      expect((await confirm(wrong)).body.code).toBe('wrongRecoveryKey');
-    expect((await status()).concerns.join()).toContain('recovery key has not been saved');
-
-    expect((await confirm(recoveryKey.slice(-7).toLowerCase())).status).toBe(204);
-    expect((await admin.get('/api/recovery-key')).body).toEqual({});
-    expect((await status()).concerns.join()).not.toContain('recovery key');
-  });
-
-  test('and the backups are kept from administrators once the server holds two agencies', async () => {
-    const { admin, backups, db } = await startWithChart();
-    await backups.takeDaily();
-    expect((await admin.get('/api/backups/latest')).status).toBe(200);
-    await seedAgency(db, cheapPasswords, otherSeed);
-    expect((await admin.get('/api/backups/latest')).status).toBe(403);
-    expect((await admin.get('/api/recovery-key')).body).toEqual({});
-  });
-});
 
 describe('a backup', () => {
   test('is one encrypted file, for its owner alone', async () => {
@@ -173,65 +99,5 @@ describe('a backup', () => {
     isDiskBad = false;
     await backups.takeDaily();
     expect((await status()).concerns.join()).not.toContain('failed');
-  });
-});
-
-describe('a restore', () => {
-  async function everyRow(db) {
-    const names = (await db.introspection.getTables()).map(({ name }) => name);
-    const tables = names.filter((name) => !['backups', 'secrets'].includes(name));
-    return Promise.all(
-      tables.map(async (name) => [name, await db.selectFrom(name).selectAll().execute()]),
-    );
-  }
-
-  test('brings back every row of every table, from the backup and the recovery key', async () => {
-    const { db, backups, medic, upload } = await startWithChart();
-    await sql`create table added_later as select 'kept' as value`.execute(db);
-    const { file } = await backups.takeManual();
-    const data = newData();
-    const restored = await restore(file, { data }, async () =>
-      fromRecoveryKey(backups.recoveryKey),
-    );
-    expect(restored).toEqual({ agencies: 1, charts: 1 });
-    expect(await withDatabase({ data }, everyRow)).toEqual(await everyRow(db));
-    const tablet = (await startOnDisk(data)).stranger.with(medic.headers);
-    expect((await tablet.get(`/charts/${upload.chart.id}`)).body.chart).toEqual(upload.chart);
-  });
-
-  test.each([
-    ['a changed byte', (file) => flipByte(file, 0.7), 'damaged'],
-    ['a changed last byte', (file) => flipByte(file, 1), 'damaged'],
-    [
-      'half a file',
-      (file) => writeFileSync(file, readFileSync(file).subarray(0, 40_960)),
-      'damaged',
-    ],
-    ['an empty file', (file) => writeFileSync(file, ''), 'damaged'],
-    ['another kind of file', (file) => writeFileSync(file, 'x'.repeat(9000)), 'does not open'],
-  ])('refuses %s, and leaves nothing', async (_, spoil, message) => {
-    const { backups, key } = await startWithChart();
-    const { file } = await backups.takeManual();
-    spoil(file);
-    const data = newData();
-    await expect(restore(file, { data }, async () => key)).rejects.toThrow(message);
-    expect([readdirSync(data), existsSync(`${data}.key`)]).toEqual([[], false]);
-  });
-
-  test('never replaces a database or another key', async () => {
-    const { backups, data, key } = await startWithChart();
-    const { file } = await backups.takeManual();
-    await expect(restore(file, { data }, async () => key)).rejects.toThrow('already holds');
-    const other = newData();
-    writeFileSync(`${other}.key`, '0'.repeat(64));
-    await expect(restore(file, { data: other }, async () => key)).rejects.toThrow('move it aside');
-  });
-
-  test('of the key alone takes only the right one', async () => {
-    const { data, key } = await startWithChart();
-    rmSync(`${data}.key`);
-    await expect(restoreKey({ data }, async () => '0'.repeat(64))).rejects.toThrow('does not open');
-    await restoreKey({ data }, async () => key);
-    expect(readFileSync(`${data}.key`, 'utf8').trim()).toBe(key);
   });
 });

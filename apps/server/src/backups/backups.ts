@@ -63,8 +63,9 @@ export class Backups {
     return readSecret(this.db, FAILURE);
   }
 
-  isAway(file: string): boolean {
-    return outlastsDiskOf(file, this.files.folder);
+  /** Whether the folder would outlast the data's disk. */
+  isAway(): boolean {
+    return existsSync(this.folder) && outlastsDiskOf(this.folder, this.files.folder);
   }
 
   /** One a day, and one after a change that only the server holds. A failure waits an hour. */
@@ -128,7 +129,7 @@ export class Backups {
       const bytes = statSync(file).size;
       return await this.db.transaction().execute(async (trx) => {
         const backup = await recordBackup(trx, { kind, file, takenAt, bytes, revisionCount });
-        if (this.isAway(file)) await noteAwayCopy(trx, backup);
+        if (this.isAway()) await noteAwayCopy(trx, backup);
         return backup;
       });
     } finally {

@@ -7,9 +7,9 @@ export function isOnSameDisk(path: string, other: string): boolean {
   return statSync(path).dev === statSync(other).dev;
 }
 
-/** Whether the file would still be there after the data's disk had failed. */
-export function outlastsDiskOf(file: string, dataFolder: string): boolean {
+/** Whether it would still be there after the data's disk had failed. */
+export function outlastsDiskOf(path: string, dataFolder: string): boolean {
   return (
-    !isOnSameDisk(file, dataFolder) && !SHORT_LIVED_FILE_SYSTEMS.includes(statfsSync(file).type)
+    !isOnSameDisk(path, dataFolder) && !SHORT_LIVED_FILE_SYSTEMS.includes(statfsSync(path).type)
   );
 }

@@ -10,6 +10,7 @@ import {
 } from 'node:fs';
 import { join } from 'node:path';
 import { codeOf, OperatorError } from '../operator-error';
+import { pauseAfterRestore } from '../state/outbox/pause';
 import { countContents, type Contents } from '../storage/contents';
 import { DATABASE_FILE, filesOf, openEncrypted, type EmbeddedPlace } from '../storage/embedded';
 import { flushFile, flushFolder } from '../storage/flush';
@@ -61,6 +62,7 @@ export async function restore(
   }
   return withDatabase(place, async (db) => {
     if (!hasKeyFile) await noteRecoveryKeySaved(db, Date.now());
+    await pauseAfterRestore(db);
     return countContents(db);
   });
 }

@@ -25,7 +25,7 @@ export async function runBackup(place: BackupPlace & DataPlace): Promise<void> {
     const { file } = await backups.takeManual();
     console.log(`Backed up and verified: ${file}`);
     console.log(
-      backups.isAway(file)
+      backups.isAway()
         ? 'It is on another disk than the data.'
         : 'It would be lost with the data. Copy it elsewhere, then run "ems-chart backup-copied" on it.',
     );
@@ -47,7 +47,8 @@ export async function runRestore(backup: string, options: RestoreOptions): Promi
   console.log(`Restored to ${filesOf(options).folder}. ${describeContents(contents)}
 
 Start the server at its old address. Tablets then send the charts that the backup lacks.
-Users, access and settings are as they were when this backup was made.`);
+Users, access and settings are as they were when this backup was made.
+Nothing is sent to the state until an administrator switches submission on again.`);
 }
 
 export async function runRestoreKey(options: RestoreOptions): Promise<void> {

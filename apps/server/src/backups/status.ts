@@ -39,7 +39,7 @@ export async function readBackupStatus(
     ageMs: awayCopy && ageOf(awayCopy),
     chartsLacking,
     isDue: chartsLacking > 0 && (!awayCopy || ageOf(awayCopy) > AWAY_COPY_OVERDUE_MS),
-    isAutomatic: row?.kind === 'daily' && backups.isAway(row.file),
+    isAutomatic: backups.isAway(),
     mayDownload,
     downloaded: downloaded && mayDownload ? basename(downloaded.file) : undefined,
   };

@@ -1,10 +1,10 @@
 import { Readable } from 'node:stream';
 import { chartExportSchema, MAX_WORKBOOK_CHARTS } from '@ems/protocol';
 import { readers } from '../access/caller';
-import { Lane } from '../access/lane';
 import { recordEvent } from '../audit/record';
 import { findCharts } from '../charts/find-charts';
 import type { Api } from '../http/api';
+import { Lane } from '../http/lane';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
 import { columnsFor, type Cell } from './columns';

@@ -1,9 +1,8 @@
 import { passwordLink } from '@ems/protocol';
-import { readUsers } from '../access/accounts';
+import { findUserByEmail, readUsers } from '../access/accounts';
 import { CODE_LIFE_DAYS } from '../access/one-time-codes';
 import { issuePasswordCode } from '../access/password-codes';
 import { changeAccess } from '../access/revocation';
-import { findUserByEmail } from '../administration/users';
 import { operatorIn } from '../commands/agency';
 import { OperatorError } from '../operator-error';
 import { lastAddress } from '../serve/last-address';

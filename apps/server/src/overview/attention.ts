@@ -2,6 +2,7 @@ import type { Overview } from '@ems/protocol';
 import { readBackupStatus } from '../backups/status';
 import { chartsInState, countOf, flaggedCharts, type ChartSet } from '../charts/chart-sets';
 import type { Services } from '../services';
+import { pauseConcerns } from '../state/outbox/pause';
 import type { Db } from '../storage/tables';
 import { certificateConcerns } from '../tls/concerns';
 
@@ -23,7 +24,11 @@ export async function readServerHealth(
 ): Promise<Overview['server']> {
   const { concerns, latest, away } = await readBackupStatus(services, agencyId);
   return {
-    concerns: [...concerns, ...(await certificateConcerns(services.db))],
+    concerns: [
+      ...concerns,
+      ...(await certificateConcerns(services.db)),
+      ...(await pauseConcerns(services.db, agencyId)),
+    ],
     backupAgeMs: latest?.ageMs,
     away,
   };

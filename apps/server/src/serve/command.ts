@@ -1,7 +1,7 @@
 import { Option, type Command } from 'commander';
 import { backupsOption } from '../backups/commands';
 import { parsePort, withDatabaseOptions } from '../commands/options';
-import type { ServeOptions } from './run-serve';
+import type { ServerOptions } from './run-server';
 
 export function addServeCommand(program: Command, productRoot: string): void {
   withDatabaseOptions(program.command('serve'))
@@ -30,7 +30,7 @@ export function addServeCommand(program: Command, productRoot: string): void {
         'a proxy serves this HTTPS address and passes requests on',
       ).conflicts(['domain', 'tlsCert', 'tlsKey']),
     )
-    .action(async (options: ServeOptions) =>
+    .action(async (options: ServerOptions) =>
       (await import('./run-serve')).runServe(options, productRoot),
     );
 }

@@ -1,3 +1,4 @@
+import type { FastifyBaseLogger } from 'fastify';
 import { buildApp, type AppOptions } from '../app';
 import { listen, stopListening } from '../http/listen';
 import { nameToServe, readCertificate } from '../tls/certificate';
@@ -5,7 +6,6 @@ import { challengeServer } from '../tls/challenge-server';
 import { noteCertificateConcern } from '../tls/concerns';
 import { keepCurrent, type CertificateSource } from '../tls/keep-current';
 import type { NetworkPlan } from '../tls/network-plan';
-import type { FastifyBaseLogger } from 'fastify';
 import type { Worker } from './repeat';
 
 export interface Online {

@@ -2,14 +2,12 @@ import { firstRunWelcome } from '../first-run/invitation';
 import { describePlace } from '../storage/open-database';
 import { runServer, type Listening, type ServerOptions } from './run-server';
 
-export type ServeOptions = ServerOptions;
-
 /** The server for a real agency. It has no account until someone sets one up. */
-export function runServe(options: ServeOptions, productRoot: string): Promise<void> {
+export function runServe(options: ServerOptions, productRoot: string): Promise<void> {
   return runServer(options, { productRoot, welcome: (server) => welcome(server, options) });
 }
 
-async function welcome(server: Listening, options: ServeOptions): Promise<string> {
+async function welcome(server: Listening, options: ServerOptions): Promise<string> {
   const { address, socket, backups } = server;
   const paragraphs = [
     `The server is ready at ${address}/`,

@@ -1,8 +1,8 @@
 import { certLevels, type CertLevel } from '@ems/chart';
 import { roleLabels, userDetailsSchema, type UserDetails } from '@ems/protocol';
-import { readUsers } from '../access/accounts';
+import { findUserByEmail, readUsers } from '../access/accounts';
 import { changeAccess } from '../access/revocation';
-import { addUser, changeUser, findUserByEmail } from '../administration/users';
+import { addUser, changeUser } from '../administration/users';
 import { choicesFrom, isYes, keyOf, oneOf } from './cell-values';
 import {
   filledIn,

@@ -59,3 +59,31 @@ export async function startReporting() {
     },
   };
 }
+
+export const FAULTY = 'FAULTY-1';
+
+/** Submission is on, to a state that objects to one incident number. */
+export async function startSending() {
+  const reporting = await startReporting();
+  reporting.state.judge = (xml) =>
+    xml
+      .split('<PatientCareReport')
+      .slice(1)
+      .flatMap((report, at) => {
+        const location = `/EMSDataSet[1]/Header[1]/PatientCareReport[${at + 1}]/eResponse[1]/eResponse.03[1]`;
+        const finding = { role: '[ERROR]', rule: 'st_1', location, text: 'Use the CAD number.' };
+        return report.includes(FAULTY) ? [finding] : [];
+      });
+  await reporting.configure();
+  return reporting;
+}
+
+/** A fault that keeps the state's answer back until the test lets it go. */
+export function holdAnswer(state) {
+  return new Promise((arrived) =>
+    state.faults.push((response, answer) => {
+      const body = answer();
+      arrived(() => response.end(body));
+    }),
+  );
+}

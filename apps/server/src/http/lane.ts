@@ -1,4 +1,4 @@
-import { Refusal } from '../http/refusal';
+import { Refusal } from './refusal';
 
 /** Runs tasks one at a time, and turns away those that would wait too long. */
 export class Lane {

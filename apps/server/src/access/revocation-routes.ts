@@ -1,10 +1,11 @@
 import { accessChangeSchema, accessListSchema } from '@ems/protocol';
 import { idParams, type Api } from '../http/api';
 import type { Services } from '../services';
+import { readAccessList } from './access-list';
 import { admins } from './caller';
-import { changeAccess, readAccessList } from './revocation';
+import { changeAccess } from './revocation';
 
-export function adminRoutes(api: Api, services: Services): void {
+export function revocationRoutes(api: Api, services: Services): void {
   const config = { allow: admins };
 
   api.get(
