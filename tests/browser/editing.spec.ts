@@ -106,6 +106,10 @@ test('NKDA and a drug allergy exclude each other, and the allergy stays in view'
   await tablet.goTo('Medications Given');
   await tablet.tap('Add medication');
   await expect(tablet.text('Allergy: Penicillin')).toBeVisible();
+  await tablet.tap('Back to chart');
+  await tablet.goTo('Past Medical History');
+  await tablet.pick('Drug allergies', 'Codeine', 'Morphine');
+  await expect(tablet.text('3 allergies: Penicillin; Codeine; Morphine')).toBeVisible();
 });
 
 test('an unfinished vital set survives turning the tablet and a kill, and stays out of the chart', async ({

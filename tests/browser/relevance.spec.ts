@@ -57,7 +57,7 @@ test('a child’s weight is typed in pounds, and doses are read back per kilogra
   );
   await tablet.tap('Confirm');
   await tablet.tap('Live view');
-  await expect(tablet.text('Temperature 39.6 °C (103.3 °F)')).toBeVisible();
+  await expect(tablet.text('HR 60 · Temperature 39.6 °C (103.3 °F)')).toBeVisible();
 
   await tablet.tap('Fentanyl');
   await expect(tablet.button(/mcg/)).toHaveCount(0);

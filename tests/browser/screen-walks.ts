@@ -146,6 +146,12 @@ export async function walkArrest(tablet: TabletPage, look: Look, lookAt: LookAt)
   await lookAt('close-out', 'Response mode');
   await tablet.leaveChart();
   await tablet.tap('New Chart');
+  await tablet.goTo('Patient');
+  await tablet.enter('Estimated age', '104');
+  await tablet.choose('Sex', 'Unknown');
+  await tablet.enter('Weight', '102.5', 'kg');
+  await tablet.choose('Weight', 'Estimated');
+  await tablet.tap('Live view');
   await tablet.tap('Arrest mode');
   for (const key of ['CPR', 'VF', 'Shock', 'Epi 1 mg IO']) await tablet.tap(key);
   await lookAt('arrest-mode', 'Shocks: 1');

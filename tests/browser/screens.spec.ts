@@ -1,7 +1,8 @@
 import { join } from 'node:path';
 import { vehicleRules, violations } from './accessibility';
+import { breaches } from './interface-rules';
 import { walkArrest, walkTransport } from './screen-walks';
-import { expect, test, type TabletPage } from './tablet-page';
+import { expect, test } from './tablet-page';
 
 // Walks every screen at every size. Set EMS_SCREENSHOTS to a folder to keep a picture of each.
 
@@ -12,42 +13,17 @@ const sizes = {
   phone: { viewport: { width: 390, height: 844 }, colorScheme: 'light' },
 } as const;
 
-const LEAST_TARGET = { any: 56, keypadAndNow: 72 };
-
-/** Controls that are too small to hit or for their words, or that reach past the side of the screen. */
-function misfits(tablet: TabletPage) {
-  const controls =
-    'a, button, input, textarea, [role=button], [role=link], [role=radio], [role=checkbox], [role=switch], [role=tab]';
-  return tablet.page.locator(controls).evaluateAll(
-    (elements, least) =>
-      elements
-        .filter((element) => element.checkVisibility())
-        .filter((element) => {
-          const { width, height, left, right } = element.getBoundingClientRect();
-          const isKeypadOrNow = element.matches('[aria-label=Keypad] *, [aria-label$=": now"]');
-          const side = isKeypadOrNow ? least.keypadAndNow : least.any;
-          const spills = [...element.querySelectorAll('div')].some((words) => {
-            const box = words.getBoundingClientRect();
-            return box.width > 0 && (box.left < left - 1 || box.right > right + 1);
-          });
-          return width < side || height < side || left < 0 || right > innerWidth || spills;
-        })
-        .map((element) => element.getAttribute('aria-label') ?? element.textContent),
-    LEAST_TARGET,
-  );
-}
-
 for (const [size, setting] of Object.entries(sizes)) {
   test.describe(size, () => {
     test.use({ ...setting, timezoneId: 'America/Chicago' });
 
-    test('every screen is accessible, and its controls fit and are large enough for a glove', async ({
+    test('every screen is accessible, and keeps the rules for a gloved crew in a vehicle', async ({
       tablet,
     }) => {
       test.slow();
       let count = 0;
       const look = async (name: string) => {
-        expect.soft(await misfits(tablet), name).toEqual([]);
+        expect.soft(await breaches(tablet.page), name).toEqual([]);
         expect.soft(await violations(tablet.page, vehicleRules), name).toEqual([]);
         const folder = process.env.EMS_SCREENSHOTS;
         if (!folder) return;

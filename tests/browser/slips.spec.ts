@@ -28,7 +28,7 @@ test('a glucose with a digit too many is refused, not spread over two values', a
   await expect(tablet.button('EtCO2: not recorded')).toBeVisible();
 });
 
-test('a double tap on Unable or Next acts once', async ({ tablet }) => {
+test('a double tap on Unable, Next or night mode acts once', async ({ tablet }) => {
   await tablet.tap('Vitals');
   await tablet.tap(/^Heart rate/);
   // The page's clock is held, so the taps are a bounce apart however slow the machine is.
@@ -37,6 +37,9 @@ test('a double tap on Unable or Next acts once', async ({ tablet }) => {
     performance.now = () => heldMs;
   });
   await tablet.key('', 'Unable', 'Unable', 'Next value', 'Next value');
+  await tablet.tap('Night mode');
+  await tablet.tap('Day mode');
+  await expect(tablet.button('Day mode')).toBeVisible();
   await tablet.key('97');
   await expect(tablet.button('Heart rate: Unable')).toBeVisible();
   await expect(tablet.button('Respiratory rate: not recorded')).toBeVisible();
@@ -93,6 +96,73 @@ test('a dialog does not stay over the screen that the browser’s Forward brings
   await tablet.page.goForward();
   await expect(tablet.heading('Vitals Entry')).toBeVisible();
   await expect(tablet.button('324 mg PO')).toBeHidden();
+});
+
+test('a hardware keyboard works only what is on top', async ({ tablet }) => {
+  const { keyboard } = tablet.page;
+  await tablet.tap('Vitals');
+  await tablet.tap('Add: Rhythm');
+  await keyboard.type('2nd');
+  await expect(tablet.box('Search')).toHaveValue('2nd');
+  await keyboard.press('Escape');
+  await expect(tablet.button('Systolic: not recorded')).toBeVisible();
+
+  await keyboard.press('Tab');
+  await tablet.option('Alert').focus();
+  await keyboard.press('Space');
+  await expect(tablet.option('Alert')).toBeChecked();
+
+  await tablet.tap(/^Heart rate/);
+  await keyboard.type('250\n');
+  await expect(tablet.heading('Confirm value')).toBeVisible();
+  await keyboard.type('18');
+  await tablet.tap('Change it');
+  await expect(tablet.button('Heart rate: 250')).toBeVisible();
+  await expect(tablet.button('Respiratory rate: not recorded')).toBeVisible();
+});
+
+test('turning a tablet or a phone keeps what is half typed in a dialog', async ({ tablet }) => {
+  const turn = async (width: number, height: number) => {
+    await tablet.page.setViewportSize({ width, height });
+    await tablet.page.waitForFunction((wanted) => innerWidth === wanted, width);
+    await tablet.redrawn();
+  };
+  const readout = (name: string) => tablet.page.getByRole('status', { name, exact: true });
+  const keepsTyping = async (name: string, width: number, height: number, shown: string) => {
+    await tablet.key('1');
+    await turn(width, height);
+    await tablet.key('2');
+    await expect(readout(name)).toContainText(shown);
+    await tablet.tap('Close');
+  };
+  await tablet.tap('Stamp Notified');
+  await tablet.tap(/^\d\d:\d\d ?Notified/);
+  await keepsTyping('Notified', 390, 844, '12:');
+
+  await tablet.goTo('Dispatch/Times');
+  await tablet.tap(/^Scene ZIP code/);
+  await keepsTyping('Scene ZIP code', 844, 390, '12');
+
+  await turn(390, 844);
+  await tablet.goTo('Medications Given');
+  await tablet.tap('Add medication');
+  await tablet.tap(/^Dose/);
+  await keepsTyping('Dose', 844, 390, '12');
+});
+
+test('an answer that no key stands for is shown as a question', async ({ tablet }) => {
+  await tablet.goTo('Assessment');
+  await tablet.choose('This call involves', 'None of these');
+  await expect(tablet.field('Cardiac arrest')).toBeHidden();
+  await tablet.choose('This call involves', 'Injury');
+  await expect(tablet.option('No', tablet.field('Cardiac arrest'))).toBeChecked();
+  await tablet.choose('This call involves', 'None of these');
+  await expect(tablet.text('Take back the injury, arrest or stroke first')).toBeVisible();
+
+  await tablet.goTo('Signatures');
+  await tablet.tap('Add signature');
+  await tablet.box('Printed name').fill('Ravi Mockford');
+  await expect(tablet.option('Dana Testwell', tablet.field('Crew member'))).toBeChecked();
 });
 
 test.describe('with fingers', () => {

@@ -131,13 +131,17 @@ export class TabletPage {
     await this.key(digits, ending);
   }
 
+  redrawn() {
+    return this.page.evaluate(
+      () => new Promise((done) => requestAnimationFrame(() => requestAnimationFrame(done))),
+    );
+  }
+
   /** Types as a person does: a box that the cursor is not already in has to be tapped. */
   async write(label: string, text: string) {
     const box = this.box(label).last();
     await expect(box).toBeVisible();
-    await this.page.evaluate(
-      () => new Promise((done) => requestAnimationFrame(() => requestAnimationFrame(done))),
-    );
+    await this.redrawn();
     if (!(await box.evaluate((element) => element === document.activeElement))) await box.click();
     await box.fill(text);
   }

@@ -100,10 +100,10 @@ test('four vital sets take at most 70 taps', async ({ tablet }) => {
     await takeVitals(tablet, digits, rest, rhythm);
   await withinBudget('Four vital sets', taps, 70);
   await expect(timeline(tablet).getByRole('listitem')).toHaveText([
-    /BP\s128\/78 · HR\s84 · RR\s16 · SpO2\s96 · GCS\s15Pain 3/,
-    /BP\s134\/82 · HR\s88 · RR\s16 · SpO2\s96 · GCS\s15Pain 4/,
-    /BP\s146\/88 · HR\s96 · RR\s18 · SpO2\s95 · GCS\s15Pain 7/,
-    /BP\s158\/94 · HR\s98 · RR\s20 · SpO2\s89 · GCS\s15Pain 8 · Glucose 164 mg\/dL · Rhythm: Sinus rhythm/,
+    /BP\s128\/78 · HR\s84 · RR\s16 · SpO2\s96 · GCS\s15 · Pain\s3/,
+    /BP\s134\/82 · HR\s88 · RR\s16 · SpO2\s96 · GCS\s15 · Pain\s4/,
+    /BP\s146\/88 · HR\s96 · RR\s18 · SpO2\s95 · GCS\s15 · Pain\s7/,
+    /BP\s158\/94 · HR\s98 · RR\s20 · SpO2\s89 · GCS\s15 · Pain\s8 · Glucose\s164 mg\/dLRhythm: Sinus rhythm/,
   ]);
 });
 

@@ -27,6 +27,8 @@
         /* A pull on a list must not reload the app, nor a quick second tap zoom it. */
         overscroll-behavior: none;
         touch-action: manipulation;
+        /* A browser's own scroll bars are white at night too. */
+        scrollbar-color: #6f8396 transparent;
       }
       @media (prefers-color-scheme: dark) {
         html,

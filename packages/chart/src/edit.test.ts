@@ -125,6 +125,6 @@ test('unanswered allergies never read as none', () => {
   );
   expect(summarizeAllergies(sampleChart())).toEqual({
     text: 'Penicillin; Latex; Kiwi skin',
-    hasAllergy: true,
+    count: 3,
   });
 });

@@ -112,7 +112,8 @@ export function formatAge(chart: Chart): string {
 
 export interface AllergySummary {
   text: string;
-  hasAllergy: boolean;
+  /** How many the text names. */
+  count: number;
 }
 
 /** Every allergy in one line. It never lets an unanswered question read as "none". */
@@ -133,5 +134,5 @@ export function summarizeAllergies({ history, terms }: Chart): AllergySummary {
         ? ['drug allergies not recorded']
         : [];
   const text = [...named, ...drugNote].join('; ');
-  return { text: text || 'Allergies not recorded', hasAllergy: named.length > 0 };
+  return { text: text || 'Allergies not recorded', count: named.length };
 }

@@ -61,7 +61,7 @@ function renderPatient(reading: Reading): Html {
   return html`<dl class="pcr-facts pcr-stacked pcr-patient">
     ${renderFact('Patient', name)} ${renderFact('Age', formatAge(chart) || NOT_RECORDED)}
     ${factsOf([sex, dob, weightKg], reading)}
-    <div class="${allergies.hasAllergy ? 'pcr-allergy' : ''}">
+    <div class="${allergies.count > 0 ? 'pcr-allergy' : ''}">
       <dt>Allergies</dt>
       <dd>${allergies.text}</dd>
     </div>

@@ -26,6 +26,7 @@ const groupOrder: readonly ChartStatus[] = ['Error', 'Draft', 'Complete', 'Uploa
 export function ChartList(): ReactNode {
   const device = useDevice();
   const { run } = useAction(showFailure);
+  const isClockWrong = useDeviceState().sync.clockDifferenceMs !== undefined;
   const startChart = (): void => run(() => device.charts.create().then(openChart));
   const actions = (
     <>
@@ -41,6 +42,12 @@ export function ChartList(): ReactNode {
         <Alerts />
       </View>
       <Footer>
+        {/* At the foot, where what comes unasked moves neither a row nor New Chart. */}
+        {isClockWrong && (
+          <View style={styles.ownLine}>
+            <ClockWarning />
+          </View>
+        )}{' '}
         <UpdateOffer />
         <Key
           big
@@ -113,25 +120,23 @@ const GroupedCharts = memo(function GroupedCharts({
       windowSize={3}
       renderItem={renderRow}
       renderSectionHeader={renderHeading}
-      ListHeaderComponent={Notices}
+      ListHeaderComponent={EmergencyNotice}
       ListEmptyComponent={NoCharts}
     />
   );
 });
 
-function Notices(): ReactNode {
+function EmergencyNotice(): ReactNode {
   return (
-    <View style={layout.stack}>
-      {useSession()?.access === 'emergency' && (
-        <Notice
-          tone="amber"
-          message="Emergency charting. Your stored charts open with your password."
-        >
-          <Key label="Enter password" onPress={() => router.navigate('/password')} />
-        </Notice>
-      )}
-      <ClockWarning />
-    </View>
+    useSession()?.access === 'emergency' && (
+      <Notice
+        tone="amber"
+        message="Emergency charting. Your stored charts open with your password."
+      >
+        {' '}
+        <Key label="Enter password" onPress={() => router.navigate('/password')} />{' '}
+      </Notice>
+    )
   );
 }
 
@@ -154,7 +159,8 @@ const styles = StyleSheet.create({
     paddingVertical: sizes.gap,
     gap: sizes.gap,
   },
-  start: { flexGrow: 1, maxWidth: 396 },
+  ownLine: { width: '100%' },
+  start: { width: '100%', maxWidth: 396 },
   empty: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: sizes.margin },
   hint: { fontSize: 22, lineHeight: 30, textAlign: 'center' },
 });

@@ -30,12 +30,15 @@ export function Picker(props: Props): ReactNode {
   const box = useRef<TextInput>(null);
   // Nobody scrolls a list this long, unless their usual picks stand at its head.
   const isSearchFirst = options.length > SCROLLABLE && mostUsed.length === 0;
+  const startSearch = (key: string): void => {
+    if (/^\S$/.test(key)) box.current?.focus();
+  };
   const pick = (code: string): void => {
     onPick(code);
     if (many && query !== '') box.current?.focus();
   };
   return (
-    <Dialog title={title} shape="list" onClose={onClose}>
+    <Dialog title={title} shape="list" onKey={startSearch} onClose={onClose}>
       <TextBox
         ref={box}
         autoFocus={isSearchFirst}

@@ -9,6 +9,7 @@ import { Pane } from '../kit/Pane';
 import { Text } from '../kit/Text';
 import { makeStyles, sizes, useScreenSize } from '../kit/theme';
 import { LiveView } from '../live/LiveView';
+import { TimelineDialog } from '../live/TimelineDialog';
 import { goToChartList } from '../shell/ScreenStack';
 import { ChartScreen } from './ChartScreen';
 import { show, useEditor, usePlace, type EditorView } from './editor-context';
@@ -43,6 +44,7 @@ export function ChartEditor(): ReactNode {
         </View>
       </View>
       {size !== 'wide' && <EditorFooter view={view} />}
+      <TimelineDialog />
     </ChartScreen>
   );
 }

@@ -70,7 +70,7 @@ function Patient(): ReactNode {
       <Text variant="strong" numberOfLines={1} style={styles.name}>
         {name || 'No name yet'}
       </Text>
-      <Text tone="softInk" numberOfLines={1}>
+      <Text tone="softInk" numberOfLines={2}>
         {details || 'No age or weight yet'}
       </Text>
     </View>
@@ -79,16 +79,20 @@ function Patient(): ReactNode {
 
 function Allergies(): ReactNode {
   const text = useChart(({ chart }) => summarizeAllergies(chart).text);
-  const hasAllergy = useChart(({ chart }) => summarizeAllergies(chart).hasAllergy);
+  const count = useChart(({ chart }) => summarizeAllergies(chart).count);
+  const hasAllergy = count > 0;
+  // A list that is too long for the bar still says how many there are.
+  const heading = count > 2 ? `${count} allergies` : 'Allergy';
   return (
     <View style={[layout.fill, styles.allergies]}>
       {hasAllergy && <Icon name="caution" tone="red" />}
       <Text
         variant={hasAllergy ? 'strong' : 'body'}
         tone={hasAllergy ? 'red' : 'softInk'}
-        numberOfLines={2}
+        numberOfLines={3}
       >
-        {hasAllergy ? `Allergy: ${text}` : text}
+        {' '}
+        {hasAllergy ? `${heading}: ${text}` : text}
       </Text>
     </View>
   );

@@ -1,7 +1,7 @@
-import type { Answer, Chart, Path, SectionId } from '@ems/chart';
+import type { Answer, CallEvent, Chart, Path, SectionId } from '@ems/chart';
 import type { OpenChart, OpenChartSnapshot } from '@ems/device';
 import { createContext, useContext, useSyncExternalStore } from 'react';
-import { subscribe } from 'valtio';
+import { ref, subscribe } from 'valtio';
 import { dismissToast } from '../kit/toast';
 
 /** `sections` is the rail as a list, which only a phone shows alone. */
@@ -16,6 +16,8 @@ export interface EditorPlace {
   hasReviewed: boolean;
   /** Validation Review is open, so a form that it led to goes back to it. */
   isReviewing?: boolean;
+  /** The timeline's call time that is being corrected, or its treatment that is being repeated. */
+  takenUp?: CallEvent;
 }
 
 export interface Editor {
@@ -40,6 +42,11 @@ export function show(place: EditorPlace, view: EditorView, soughtPath?: Path): v
   dismissToast();
   place.view = view;
   place.soughtPath = soughtPath;
+  place.takenUp = undefined;
+}
+
+export function takeUp(place: EditorPlace, event: CallEvent | undefined): void {
+  place.takenUp = event && ref(event);
 }
 
 /** Renders again only when the selected value changes, so a keystroke redraws one field. */

@@ -48,7 +48,7 @@ export function EntryHeading({ title, entry }: { title: string; entry: Entry }):
       <Text variant="heading" style={layout.fill}>
         {title}
       </Text>
-      <Key icon="bin" label={entry.original ? 'Remove' : 'Discard'} onPress={entry.discard} />
+      <Key once icon="bin" label={entry.original ? 'Remove' : 'Discard'} onPress={entry.discard} />
     </View>
   );
 }

@@ -1,6 +1,7 @@
-import { absenceLabels, enteredValue, isAbsence, isFullyTyped } from '@ems/chart';
+import { absenceLabels, enteredValue, isAbsence, isFullyTyped, pathOf } from '@ems/chart';
 import type { Answer, Field } from '@ems/chart';
 import { useState, type ReactNode } from 'react';
+import { usePlace } from '../editor/editor-context';
 import { absenceKeys } from '../fields/answer-keys';
 import { appendTyped, Keypad, type ExtraKey } from '../keypad/Keypad';
 import { NumberTile } from './NumberTile';
@@ -22,7 +23,6 @@ interface Options {
   running?: readonly NumberField[];
   /** Keys that answer the active value, and perhaps those after it, in one tap. */
   shortcuts?: (active: NumberField, fill: Fill) => ExtraKey[];
-  startAt?: NumberField;
 }
 
 interface NumberEntry {
@@ -38,10 +38,10 @@ export function useNumberEntry(
   order: readonly [NumberField, ...NumberField[]],
   options: Options = {},
 ): NumberEntry {
-  const [cursor, setCursor] = useState<Cursor>({
-    key: (options.startAt ?? order[0]).key,
-    state: 'arrived',
-  });
+  const sought = usePlace(({ soughtPath }) =>
+    order.find((field) => soughtPath === pathOf(field, String(entry.input.id))),
+  );
+  const [cursor, setCursor] = useState<Cursor>({ key: (sought ?? order[0]).key, state: 'arrived' });
   const [refusal, setRefusal] = useState(entry.refusal);
   if (refusal !== entry.refusal) {
     setRefusal(entry.refusal);

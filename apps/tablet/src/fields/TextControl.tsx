@@ -29,7 +29,8 @@ export function TextControl(props: ControlProps<'text'>): ReactNode {
   const height = field.maxLength > 5_000 ? Math.max(72, Math.min(roomy, tallest)) : 72;
   const limit = field.maxLength.toLocaleString('en-US');
   return (
-    <>
+    <View style={layout.stack}>
+      {' '}
       {suggestions.length > 0 && (
         <View style={layout.wrap}>
           {suggestions.map((each) => (
@@ -64,6 +65,6 @@ export function TextControl(props: ControlProps<'text'>): ReactNode {
           tone="amber"
         />
       )}
-    </>
+    </View>
   );
 }

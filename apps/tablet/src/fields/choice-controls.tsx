@@ -44,6 +44,8 @@ export function ChoiceControl(props: ControlProps<'choice' | 'choices'>): ReactN
         })),
     [field],
   );
+  const lead = props.leadsWithFirst ? options.slice(0, 1).map(({ code }) => code) : [];
+  const mostUsed = [...new Set([...lead, ...charts.mostUsed(field.name)])];
   const many = field.kind === 'choices';
   const chosen = codesOf(answer);
   const change = (codes: readonly string[]): void => {
@@ -59,7 +61,7 @@ export function ChoiceControl(props: ControlProps<'choice' | 'choices'>): ReactN
       isRanked
       title={field.label}
       options={options}
-      mostUsed={props.leadsWithFirst ? undefined : charts.mostUsed(field.name)}
+      mostUsed={mostUsed}
       shortcuts={props.leadsWithFirst ? 1 : (props.shortcuts ?? (many ? 0 : SHORTCUTS))}
       many={many}
       chosen={chosen}
@@ -99,7 +101,7 @@ export function PickControl(props: ControlProps<'pick' | 'picks'>): ReactNode {
       prefersShortcuts={source === 'crew' && !many}
       isRanked={isRankedList(source)}
       isSpread={isDisposition && chosen.length === 0}
-      mostUsed={source === 'crew' ? crewIds : charts.mostUsed(source)}
+      mostUsed={source === 'crew' && !many ? crewIds : charts.mostUsed(source)}
       shortcuts={props.shortcuts ?? shortcuts}
       many={many}
       chosen={chosen}

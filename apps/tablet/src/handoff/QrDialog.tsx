@@ -18,7 +18,7 @@ export function QrDialog({
 }: HandoffText & { onClose: () => void }): ReactNode {
   const code = useMemo(() => qrPath(text), [text]);
   return (
-    <Dialog title="Scan for the summary" shape="sheet" onClose={onClose}>
+    <Dialog title="Scan for the summary" shape="sheet" coversBar onClose={onClose}>
       {code ? (
         <>
           <Code {...code} />

@@ -24,15 +24,16 @@ export function Summary({
   const columns = isWide
     ? [false, true].map((side) => sections.filter(({ title }) => atRight.includes(title) === side))
     : [sections];
-  const tone = allergies.hasAllergy ? 'red' : 'ink';
+  const hasAllergy = allergies.count > 0;
+  const tone = hasAllergy ? 'red' : 'ink';
   return (
     <>
       <View role="region" aria-label="Patient" style={styles.lines}>
         <Text variant="reading">{about ? `${name} · ${about}` : name}</Text>
         <View style={layout.line}>
-          {allergies.hasAllergy && <Icon name="caution" tone={tone} size={30} />}
+          {hasAllergy && <Icon name="caution" tone={tone} size={30} />}
           <Text variant="reading" tone={tone}>
-            {allergies.hasAllergy ? `Allergy: ${allergies.text}` : allergies.text}
+            {hasAllergy ? `Allergy: ${allergies.text}` : allergies.text}
           </Text>
         </View>
       </View>
@@ -68,7 +69,7 @@ function Topic({ title, lines }: Section): ReactNode {
           <Text
             key={position}
             variant={isLead ? 'reading' : 'body'}
-            style={!isLead && styles.large}
+            style={!isLead && (title === 'Vitals' ? styles.measured : styles.large)}
           >
             {keptTogether(line)}
           </Text>
@@ -89,5 +90,6 @@ function keptTogether(line: string): string {
 const styles = StyleSheet.create({
   columns: { alignItems: 'flex-start' },
   lines: { gap: 8 },
+  measured: { fontSize: 28, lineHeight: 34 },
   large: { fontSize: 24, lineHeight: 30 },
 });

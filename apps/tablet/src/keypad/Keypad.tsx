@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Key, type KeyProps } from '../kit/Key';
 import { layout } from '../kit/layout';
 import { sizes } from '../kit/theme';
-import { useHardwareKeys } from './use-hardware-keys';
+import { useHardwareKeys } from '../kit/use-hardware-keys';
 
 export type ExtraKey = Pick<
   KeyProps,

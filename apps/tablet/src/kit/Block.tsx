@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Panel } from './layout';
 import { Text } from './Text';
 import { useScreenSize } from './theme';
@@ -7,13 +7,16 @@ import { useScreenSize } from './theme';
 /** Questions that belong together, under a title. */
 export function Block({ title, children }: { title: string; children: ReactNode }): ReactNode {
   // A phone has no width to spare for a frame.
-  const Frame = useScreenSize() === 'phone' ? View : Panel;
+  const isPhone = useScreenSize() === 'phone';
   return (
-    <Frame role="region" aria-label={title} style={styles.block}>
+    <Panel role="region" aria-label={title} style={[styles.block, isPhone && styles.bare]}>
       <Text variant="heading">{title}</Text>
       {children}
-    </Frame>
+    </Panel>
   );
 }
 
-const styles = StyleSheet.create({ block: { gap: 20 } });
+const styles = StyleSheet.create({
+  block: { gap: 20 },
+  bare: { padding: 0, borderWidth: 0, backgroundColor: 'transparent' },
+});

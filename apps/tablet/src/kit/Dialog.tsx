@@ -1,15 +1,20 @@
-import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
+import { useContext, type ReactNode } from 'react';
+import { KeyboardAvoidingView, ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useRoomAboveKeyboard } from '../platform/keyboard';
 import { Overlay } from '../platform/Overlay';
 import { useIsCovered } from './covered';
 import { Key, type KeyProps } from './Key';
 import { layout } from './layout';
 import { RevealContext } from './Pane';
+import { BarHeightContext } from './Screen';
 import { Text } from './Text';
 import { makeStyles, sizes, useScreenSize } from './theme';
+import { useHardwareKeys } from './use-hardware-keys';
 
 export const DOCK_WIDTH = 420;
+/** With less, as on a phone on its side or under its keyboard, a dialog needs the bar's room too. */
+const ROOM_FOR_BAR = 560;
 
 interface Props {
   title: string;
@@ -20,21 +25,46 @@ interface Props {
   children: ReactNode;
   /** Keys that stay in view while the rest scrolls. */
   foot?: ReactNode;
+  /** For content that needs the whole height more than it needs the patient in view. */
+  coversBar?: boolean;
+  /** A hardware key was pressed outside any text box. */
+  onKey?: (key: string) => void;
 }
 
-export function Dialog({ title, shape = 'prompt', onClose, children, foot }: Props): ReactNode {
+/** Keeps typing from a keypad that the dialog covers. One inside it starts later, and so comes first. */
+function KeyCatcher({ onKey }: Pick<Props, 'onKey'>): ReactNode {
+  useHardwareKeys((key) => {
+    onKey?.(key);
+    return false;
+  });
+  return null;
+}
+
+export function Dialog(props: Props): ReactNode {
+  const { title, shape = 'prompt', onClose, children, foot, coversBar, onKey } = props;
   const styles = useStyles();
   const isCovered = useIsCovered();
   const isPhone = useScreenSize() === 'phone';
   const { top, bottom, left, right } = useSafeAreaInsets();
-  const insets = { paddingTop: top, paddingBottom: bottom, paddingLeft: left, paddingRight: right };
+  const { height } = useWindowDimensions();
+  const room = useRoomAboveKeyboard() ?? height;
+  const barHeight = useContext(BarHeightContext);
+  const marginTop = coversBar || room < ROOM_FOR_BAR ? 0 : barHeight;
+  const insets = {
+    paddingTop: marginTop > 0 ? 0 : top,
+    paddingBottom: bottom,
+    paddingLeft: left,
+    paddingRight: right,
+  };
   const margin = shape === 'keypad' || (shape === 'list' && isPhone) ? 0 : sizes.margin;
   return (
     <Overlay label={title} isShown={!isCovered} onClose={onClose}>
+      <KeyCatcher onKey={onKey} />
       {/* The pane underneath must not scroll to what is in here. */}
       <RevealContext value={undefined}>
-        <KeyboardAvoidingView behavior="padding" style={styles.scrim}>
-          <View style={[layout.fill, insets]}>
+        <KeyboardAvoidingView behavior="padding" style={layout.fill}>
+          {' '}
+          <View style={[styles.scrim, insets, { marginTop }]}>
             <View style={[shape === 'keypad' ? styles.docked : styles.centred, { margin }]}>
               <View style={[styles.frame, styles[shape], isPhone && styles.fullWidth]}>
                 <View style={layout.line}>

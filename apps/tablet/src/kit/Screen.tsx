@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { createContext, useState, type ReactNode } from 'react';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useRoomAboveKeyboard } from '../platform/keyboard';
@@ -12,6 +12,9 @@ import { useBackButton } from './use-back-button';
 
 /** With less room above the keyboard than this, the text being typed needs the footer's too. */
 const ROOM_FOR_FOOTER = 640;
+
+/** How far down the screen the bar reaches, so that a dialog can leave it in view. */
+export const BarHeightContext = createContext(0);
 
 interface Props {
   /** A plain title, or whatever takes its place in the bar. */
@@ -32,11 +35,17 @@ export function Screen(props: Props): ReactNode {
   const { top, bottom, left, right } = useSafeAreaInsets();
   const { isNight, toggle } = useNightMode();
   const isKeyboardUp = useRoomAboveKeyboard() !== undefined;
+  const [barHeight, setBarHeight] = useState(0);
   useBackButton(onBack);
   const sides = { paddingLeft: left, paddingRight: right };
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
-      <View style={[styles.bar, sides, { paddingTop: top }]}>
+      <View
+        role="banner"
+        style={[styles.bar, sides, { paddingTop: top }]}
+        // A screen under another reports no height, and will have its old one back.
+        onLayout={({ nativeEvent }) => setBarHeight(nativeEvent.layout.height || barHeight)}
+      >
         <PaletteContext value={palettes.night}>
           <View style={styles.barLine}>
             {onBack && <Key name={backName} icon="back" onPress={onBack} />}
@@ -45,6 +54,7 @@ export function Screen(props: Props): ReactNode {
             </View>
             {actions}
             <Key
+              once
               name={isNight ? 'Day mode' : 'Night mode'}
               icon={isNight ? 'sun' : 'moon'}
               onPress={toggle}
@@ -54,7 +64,7 @@ export function Screen(props: Props): ReactNode {
         </PaletteContext>
       </View>
       <View style={[layout.fill, sides, { paddingBottom: isKeyboardUp ? 0 : bottom }]}>
-        {children}
+        <BarHeightContext value={barHeight}>{children}</BarHeightContext>
       </View>
     </KeyboardAvoidingView>
   );
@@ -71,7 +81,7 @@ const useStyles = makeStyles((palette) => ({
   screen: { flex: 1, backgroundColor: palette.ground },
   bar: { backgroundColor: palette.bar, borderBottomWidth: 1, borderColor: palette.rule },
   barLine: {
-    minHeight: 76,
+    minHeight: sizes.target + 2 * sizes.gap,
     flexDirection: 'row',
     alignItems: 'center',
     gap: sizes.gap,

@@ -59,6 +59,7 @@ export function CloseOut(): ReactNode {
       {!isSigned && (
         <Key
           big
+          once
           icon="pen"
           label="Sign"
           onPress={() => startEntry('signatures', { role: 'provider' })}

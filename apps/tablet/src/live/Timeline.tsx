@@ -8,11 +8,9 @@ import {
 } from '@ems/chart';
 import { memo, useDeferredValue, useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useChart, useEditor } from '../editor/editor-context';
-import { answering, editWithUndo } from '../editor/edits';
+import { takeUp, useChart, useEditor } from '../editor/editor-context';
 import { openEntry } from '../editor/navigation';
 import { RowErrors } from '../entries/RowErrors';
-import { TimeDialog } from '../fields/TimeDialog';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
 import { Text } from '../kit/Text';
@@ -22,8 +20,8 @@ import {
   describeMedication,
   type Wording,
 } from '../treatments/treatment-text';
-import { describeMainVitals, describeOtherVitals } from '../vitals/vitals-text';
-import { QuickTreatment } from './QuickTreatment';
+import { Measurements } from '../vitals/Measurements';
+import { describeFindings, describeMeasurements } from '../vitals/vitals-text';
 
 const EVENTS_AT_A_TIME = 10;
 /** About a screenful. The rest are drawn just after. */
@@ -35,8 +33,8 @@ function describe(event: CallEvent, chart: Chart): Wording {
       return { title: event.field.label, detail: '' };
     case 'vitals': {
       const [title = '', detail = ''] = [
-        describeMainVitals(event.row),
-        describeOtherVitals(event.row),
+        describeMeasurements(event.row),
+        describeFindings(event.row),
       ].filter(Boolean);
       return { title, detail };
     }
@@ -87,10 +85,9 @@ const isSameEntry = (a: EntryProps, b: EntryProps): boolean =>
   rowOf(a) === rowOf(b);
 
 const Entry = memo(function Entry({ event, title, detail }: EntryProps): ReactNode {
-  const { open } = useEditor();
+  const { open, place } = useEditor();
   const isEditable = useChart((snapshot) => snapshot.isEditable);
-  const [dialog, setDialog] = useState<'time' | 'repeat'>();
-  const close = (): void => setDialog(undefined);
+
   const clock = formatClock(event.at);
   const isTreatment = event.group === 'medications' || event.group === 'interventions';
   const code =
@@ -101,7 +98,7 @@ const Entry = memo(function Entry({ event, title, detail }: EntryProps): ReactNo
         <Key
           disabled={!isEditable}
           onPress={() =>
-            event.group ? openEntry(open.id, event.group, event.row.id) : setDialog('time')
+            event.group ? openEntry(open.id, event.group, event.row.id) : takeUp(place, event)
           }
           style={styles.entry}
         >
@@ -109,7 +106,11 @@ const Entry = memo(function Entry({ event, title, detail }: EntryProps): ReactNo
             {clock}
           </Text>
           <View style={layout.fill}>
-            <Text variant={event.group ? 'strong' : 'body'}>{title}</Text>
+            {event.group === 'vitals' ? (
+              <Measurements text={title} />
+            ) : (
+              <Text variant={event.group ? 'strong' : 'body'}>{title}</Text>
+            )}
             {detail !== '' && <Text tone="softInk">{detail}</Text>}
             {event.group && <RowErrors group={event.group} rowId={event.row.id} />}
           </View>
@@ -118,27 +119,12 @@ const Entry = memo(function Entry({ event, title, detail }: EntryProps): ReactNo
           <Key
             icon="sync"
             name={`Repeat ${title} of ${clock}`}
-            onPress={() => setDialog('repeat')}
+            onPress={() => takeUp(place, event)}
           />
         )}
       </View>
       {code !== undefined && event.group === 'interventions' && (
         <Outcome row={event.row} name={`${title} at ${clock}`} />
-      )}
-      {dialog === 'repeat' && isTreatment && code !== undefined && (
-        <QuickTreatment group={event.group} code={code} like={event.row} onClose={close} />
-      )}
-      {dialog === 'time' && !event.group && (
-        <TimeDialog
-          field={event.field}
-          time={event.at}
-          onClose={close}
-          onDone={(time) => {
-            close();
-            if (time !== event.at)
-              editWithUndo(open, `${title} was ${clock}`, answering(event.field, time));
-          }}
-        />
       )}
     </View>
   );

@@ -24,11 +24,22 @@ let isFocusFromKeyboard = false;
 
 function offerKey(event: KeyboardEvent): void {
   if (event.key === 'Tab') isFocusFromKeyboard = true;
-  if (event.ctrlKey || event.metaKey || event.altKey || belongsToTarget(event)) return;
+  if (event.ctrlKey || event.metaKey || event.altKey) return;
+  if (event.key === ' ') pressChoice(event);
+  if (belongsToTarget(event)) return;
   if (!keyListeners[0]?.(event.key)) return;
   event.preventDefault();
   // Otherwise Enter would also press whichever key was tapped last.
   event.stopPropagation();
+}
+
+/** React Native Web lets the space bar press only a plain button. */
+function pressChoice(event: KeyboardEvent): void {
+  const { target, repeat } = event;
+  if (!isFocusFromKeyboard || !(target instanceof HTMLElement)) return;
+  if (!target.matches('[role=radio], [role=checkbox], [role=tab]')) return;
+  event.preventDefault();
+  if (!repeat) target.click();
 }
 
 function belongsToTarget({ key, target }: KeyboardEvent): boolean {

@@ -44,7 +44,7 @@ export function Finding({ issue, onPress, isBrief }: Props): ReactNode {
     issue.code === 'concentration' ? (found?.row as Row<'medications'> | undefined) : undefined;
   return (
     <>
-      <Key onPress={onPress} style={styles.finding}>
+      <Key once onPress={onPress} style={styles.finding}>
         <Icon name={isError(issue) ? 'error' : 'caution'} tone={isError(issue) ? 'red' : 'amber'} />
         <View style={layout.fill}>
           <Text variant="strong">{issue.message}</Text>

@@ -46,7 +46,14 @@ export function ShiftSetup({ onLeave }: { onLeave?: () => void }): ReactNode {
         )}
         {units.length > 0 && (
           <Labelled label="Unit">
-            <Choose big title="Unit" options={units} chosen={unitIds} onChange={setUnitIds} />
+            <Choose
+              big
+              title="Unit"
+              options={units}
+              mostUsed={device.charts.mostUsed('unit')}
+              chosen={unitIds}
+              onChange={setUnitIds}
+            />
           </Labelled>
         )}
         {roster.length > 0 && (
@@ -56,6 +63,7 @@ export function ShiftSetup({ onLeave }: { onLeave?: () => void }): ReactNode {
               many
               title="Crew partners"
               options={roster}
+              mostUsed={device.charts.mostUsed('crew')}
               chosen={partnerIds}
               onChange={setPartnerIds}
             />

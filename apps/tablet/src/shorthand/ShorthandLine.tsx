@@ -6,6 +6,7 @@ import { useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useChart, useEditor } from '../editor/editor-context';
 import { editReversibly } from '../editor/edits';
+import { discardForm } from '../entries/removing';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
 import { TextBox } from '../kit/TextBox';
@@ -111,7 +112,7 @@ function Meaning({ text, isCurrent, onRewrite }: MeaningProps): ReactNode {
     <>
       <ReadBack reading={reading} proposals={proposals} onRewrite={onRewrite} />
       <View style={layout.wrap}>
-        <Key icon="erase" name="Clear the line" onPress={() => onRewrite('')} />
+        <Key icon="erase" name="Clear the line" onPress={() => discardForm(open, LINE_FORM)} />
         {isClear ? (
           <Key
             once

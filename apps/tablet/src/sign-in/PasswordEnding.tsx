@@ -23,7 +23,11 @@ export function PasswordEnding<T extends FieldValues>(props: Props<T>): ReactNod
     <>
       <FormText {...box} secureTextEntry={!isShown} returnKeyType="go" onSubmitEditing={onSubmit} />
       <View style={layout.line}>
-        <Key label={isShown ? 'Hide typing' : 'Show typing'} onPress={() => setShown(!isShown)} />
+        <Key
+          once
+          label={isShown ? 'Hide typing' : 'Show typing'}
+          onPress={() => setShown(!isShown)}
+        />
         <Key look="primary" label={action} onPress={onSubmit} style={layout.fill} />
       </View>
       {problem !== undefined && <Notice tone="red" message={problem} />}

@@ -14,6 +14,7 @@ export function SignInForm({ account, onSignedIn }: SignInProps): ReactNode {
         <CredentialsForm account={account} onSignedIn={onSignedIn} />
       )}
       <Key
+        once
         label={hasCode ? 'I know my password' : 'I have a one-time code'}
         onPress={() => setHasCode(!hasCode)}
       />

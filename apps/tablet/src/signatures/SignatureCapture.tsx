@@ -1,4 +1,4 @@
-import { fields, formatAnswer, type Row as ChartRow } from '@ems/chart';
+import { fields, formatAnswer, labelOf, type Row as ChartRow } from '@ems/chart';
 import { instantNow } from '@ems/device';
 import { useState, type ReactNode } from 'react';
 import { Platform, ScrollView, StyleSheet, View } from 'react-native';
@@ -71,6 +71,9 @@ export function SignatureCapture(): ReactNode {
     returnToEditor(open.id);
     show(place, 'signatures', fields.patientNotSigned.name);
   };
+  // The printed name shows who is recorded as the signer, until it is changed.
+  const isNamedSigner =
+    entry.input.printedName === labelOf(chart.terms, 'crew', String(entry.input.signerId));
   const isCrew = signer === 'provider' || signer === 'wasteWitness';
   return (
     <EntryScreen title="Signature Capture" entry={entry}>
@@ -100,7 +103,7 @@ export function SignatureCapture(): ReactNode {
               suggestions={names}
               isFirst={start.role !== undefined && !start.printedName && names.length === 0}
             />
-            {isCrew && (isUnfolded || signer !== 'provider') && (
+            {isCrew && (isUnfolded || signer !== 'provider' || !isNamedSigner) && (
               <EntryField entry={entry} of={signerId} />
             )}
             {(signer === 'representative' || signer === 'witness') && (

@@ -30,6 +30,7 @@ export function Signatures(): ReactNode {
           .map((role) => (
             <Key
               big
+              once
               key={role}
               icon="pen"
               label={formatAnswer(fields.signatures.role, role, {})}

@@ -67,7 +67,7 @@ export function SyncStatus(): ReactNode {
 
 function QueuedUpload({ entry }: { entry: QueueEntry }): ReactNode {
   const { clock } = useDevice();
-  const { chartId, attempts, nextAttemptAt, state } = entry;
+  const { chartId, attempts, attemptCount, nextAttemptAt, state } = entry;
   const badge = useDeviceState().charts.find(({ id }) => id === chartId)?.badge;
   return (
     <Panel>
@@ -83,12 +83,17 @@ function QueuedUpload({ entry }: { entry: QueueEntry }): ReactNode {
             <Text tone="softInk" style={{ flexShrink: 0 }}>
               {formatRecent(at, clock)}
             </Text>
-            <Text tone={error === undefined ? 'green' : 'ink'}>
-              {error ?? 'Stored on the server'}
-            </Text>
+            {error === undefined ? (
+              <Status words="Stored on the server" icon="check" tone="green" />
+            ) : (
+              <Text>{error}</Text>
+            )}
           </View>
         ))}
       </View>
+      {attemptCount > attempts.length && (
+        <Text tone="softInk">Earlier attempts: {attemptCount - attempts.length}</Text>
+      )}
       {state === 'queued' && nextAttemptAt !== undefined && (
         <Text tone="softInk">
           Next try at {formatRecent(nextAttemptAt, clock)}, or as soon as the network returns

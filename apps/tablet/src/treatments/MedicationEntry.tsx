@@ -1,20 +1,13 @@
-import {
-  enteredValue,
-  fields,
-  formatAnswer,
-  isQualified,
-  pathOf,
-  wasteUnit,
-  type Row,
-} from '@ems/chart';
+import { enteredValue, fields, formatAnswer, isQualified, wasteUnit, type Row } from '@ems/chart';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { useChart, usePlace } from '../editor/editor-context';
+import { useChart } from '../editor/editor-context';
 import { readInput } from '../entries/entry-input';
 import { EntryField, EntryMore } from '../entries/EntryField';
 import { EntryHeading, EntryScreen, SaveFooter } from '../entries/EntryScreen';
 import { useEntry } from '../entries/use-entry';
 import { useNumberEntry } from '../entries/use-number-entry';
+import { useSticky } from '../fields/Field';
 import { KeypadLayout } from '../keypad/KeypadLayout';
 import { layout } from '../kit/layout';
 import { Pane } from '../kit/Pane';
@@ -41,12 +34,11 @@ export function MedicationEntry(): ReactNode {
   const drug = useDeviceState().catalog.lookUp('medication', String(enteredValue(row.code)));
   const isGiven = !isQualified(row.code);
   const hasWaste = drug?.controlled === true;
-  const isWasteSought = usePlace(({ soughtPath }) => soughtPath === pathOf(wasted, row.id));
-  const { tile, keypad, errors } = useNumberEntry(entry, hasWaste ? [dose, wasted] : [dose], {
-    startAt: isWasteSought ? wasted : dose,
-  });
+
+  const { tile, keypad, errors } = useNumberEntry(entry, hasWaste ? [dose, wasted] : [dose]);
   // A docked keypad would leave a phone no room for the other questions.
-  const isDocked = useScreenSize() !== 'phone' && isGiven;
+  // Turning the phone must not dock it, which would take away a dose that is half typed.
+  const isDocked = !useSticky(useScreenSize() === 'phone') && isGiven;
   const title = isGiven ? 'Medication given' : 'Medication withheld';
   const questions = (
     <Pane>

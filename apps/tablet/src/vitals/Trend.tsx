@@ -5,6 +5,7 @@ import { layout, Panel } from '../kit/layout';
 import { Text } from '../kit/Text';
 import { usePalette } from '../kit/theme';
 import { Path, Svg } from '../platform/svg';
+import { Measurements } from './Measurements';
 
 const { sbp, dbp, hr, rr, spo2, etco2 } = fields.vitals;
 
@@ -68,9 +69,9 @@ export function Trend({ sets }: { sets: readonly VitalSet[] }): ReactNode {
               <Text variant="strong" style={layout.fill}>
                 {title}
               </Text>
-              <Text tone="softInk">
-                {series[0]?.[0]?.value} to {series[0]?.at(-1)?.value}
-              </Text>
+              <Measurements
+                text={`\u00a0${series[0]?.[0]?.value} to\u00a0${series[0]?.at(-1)?.value}`}
+              />
             </View>
             <Svg width="100%" height={HEIGHT}>
               <Path d={lines.join('')} fill="none" stroke={cyan} strokeWidth={2} />

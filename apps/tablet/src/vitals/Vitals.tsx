@@ -10,9 +10,10 @@ import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
 import { Text } from '../kit/Text';
 import { sizes, useScreenSize } from '../kit/theme';
+import { Measurements } from './Measurements';
 import { Trend } from './Trend';
 import { useSetsInOrder } from './use-sets-in-order';
-import { describeOtherVitals, mainVitals } from './vitals-text';
+import { describeFindings, describeOtherMeasurements, mainVitals } from './vitals-text';
 
 /** A long transfer has hundreds of sets, and drawing them all would slow every visit here. */
 const SETS_AT_A_TIME = 8;
@@ -79,10 +80,11 @@ const VitalsRow = memo(function VitalsRow(props: { set: VitalSet; isTable: boole
   const { set, isTable } = props;
   const { open } = useEditor();
   const isEditable = useChart((snapshot) => snapshot.isEditable);
-  const others = describeOtherVitals(set);
+  const others = describeOtherMeasurements(set);
+  const findings = describeFindings(set);
   return (
     <Key
-      name={[...columns.map(({ title, read }) => `${title} ${read(set)}`), others]
+      name={[...columns.map(({ title, read }) => `${title} ${read(set)}`), others, findings]
         .filter(Boolean)
         .join(', ')}
       disabled={!isEditable}
@@ -105,7 +107,8 @@ const VitalsRow = memo(function VitalsRow(props: { set: VitalSet; isTable: boole
           );
         })}
       </View>
-      {others !== '' && <Text>{others}</Text>}
+      {others !== '' && <Measurements text={others} />}
+      {findings !== '' && <Text>{findings}</Text>}
       <RowErrors group="vitals" rowId={set.id} />
     </Key>
   );

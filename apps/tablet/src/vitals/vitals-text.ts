@@ -39,22 +39,29 @@ const { takenAt, sbp, dbp, hr, rr, spo2, gcsE, gcsV, gcsM } = fields.vitals;
 const inColumns: Field[] = [takenAt, sbp, dbp, hr, rr, spo2, gcsE, gcsV, gcsM];
 const others = fieldsIn('vitals').filter((field) => !inColumns.includes(field));
 
-export function describeMainVitals(set: VitalSet): string {
-  return (
-    mainVitals
-      .filter(({ read }) => read(set) !== '–')
-      // A no-break space keeps each value with its name.
-      .map(({ title, read }) => `${title}\u00a0${read(set)}`)
-      .join(' · ')
+const answered = (set: VitalSet, areNumbers: boolean): Field[] =>
+  others.filter(
+    (field) => (field.kind === 'number') === areNumbers && isAnswered(answerIn(set, field)),
   );
+const read = (set: VitalSet, field: Field): string => formatAnswer(field, answerIn(set, field), {});
+
+/** The numbers that have no column. A no-break space keeps each with its name. */
+export function describeOtherMeasurements(set: VitalSet): string {
+  return answered(set, true)
+    .map((field) => `${field.label}\u00a0${read(set, field)}`)
+    .join(' · ');
 }
 
-export function describeOtherVitals(set: VitalSet): string {
-  return others
-    .filter((field) => isAnswered(answerIn(set, field)))
-    .map(
-      (field) =>
-        `${field.label}${field.kind === 'number' ? '' : ':'} ${formatAnswer(field, answerIn(set, field), {})}`,
-    )
+export function describeMeasurements(set: VitalSet): string {
+  const main = mainVitals
+    .filter((column) => column.read(set) !== '–')
+    .map((column) => `${column.title}\u00a0${column.read(set)}`);
+  return [...main, describeOtherMeasurements(set)].filter(Boolean).join(' · ');
+}
+
+/** What was answered in words, such as the rhythm. */
+export function describeFindings(set: VitalSet): string {
+  return answered(set, false)
+    .map((field) => `${field.label}: ${read(set, field)}`)
     .join(' · ');
 }

@@ -19,7 +19,7 @@ function aboutAllergies(claims: Claims, chart: Chart): Contradiction[] {
     const named = formatAnswer(fields.history.allergies, allergies, chart.terms);
     return [['no known drug allergies', `an allergy is charted: ${named}`]];
   }
-  if (claims.noAllergies && all.hasAllergy) {
+  if (claims.noAllergies && all.count > 0) {
     return [['no allergies', `an allergy is charted: ${all.text}`]];
   }
   return claims.drugAllergy && nkda ? [['there is a drug allergy', 'NKDA is charted']] : [];

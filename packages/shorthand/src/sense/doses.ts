@@ -1,4 +1,12 @@
-import { amountConcern, fields, formatAnswer, rounded, type Amount, type Dosing } from '@ems/chart';
+import {
+  amountConcern,
+  fields,
+  formatAmount,
+  formatAnswer,
+  rounded,
+  type Amount,
+  type Dosing,
+} from '@ems/chart';
 import { addingAfter, doubt, leavingOut, standingBy, type Doubt } from '../doubts';
 import type { Item } from '../entries';
 import type { DrugPiece } from '../grammar/drug-details';
@@ -112,7 +120,7 @@ function doseDoubts(piece: DrugPiece, isForAllergy: boolean): Doubt[] {
       return addingAfter(
         piece,
         route ? words : `${words} ${way}`,
-        `${words} ${routeLabel(it.route)}`,
+        `${formatAmount(it)} ${routeLabel(it.route)}`,
       );
     });
     return [doubt(piece, 'How much § did you give? Add the dose and its unit.', ...choices)];
@@ -128,7 +136,9 @@ function doseDoubts(piece: DrugPiece, isForAllergy: boolean): Doubt[] {
   const meant = unit ?? onlyLikelyUnit(piece, dosing);
   if (!meant) {
     const units = new Set(dosing.max.map((it) => it.unit).filter((it) => !it.includes('/')));
-    const choices = [...units].map((it) => addingAfter(piece.amount ?? piece, it, `${dose} ${it}`));
+    const choices = [...units].map((it) =>
+      addingAfter(piece.amount ?? piece, it, formatAmount({ dose, unit: it })),
+    );
     return [doubt(piece, 'Add the unit to the dose in §.', ...choices)];
   }
 

@@ -9,6 +9,8 @@ import {
   injuryAnswers,
   isSuggested,
   rowsInTimeOrder,
+  type Chart,
+  type Field as Declared,
 } from '@ems/chart';
 import type { Block as BlockName } from '@ems/chart';
 import { useState, type ReactNode } from 'react';
@@ -21,6 +23,7 @@ import { Key } from '../../kit/Key';
 import { Labelled } from '../../kit/Labelled';
 import { layout } from '../../kit/layout';
 import { Text } from '../../kit/Text';
+import { showToast } from '../../kit/toast';
 import { useChart, useEditor, usePlace } from '../editor-context';
 import { answering, tryEdit } from '../edits';
 import { useStartEntry } from '../navigation';
@@ -54,6 +57,7 @@ export function SpecialCalls(): ReactNode {
   const hasArrest = useBlock('arrest') || isArrestAsked;
   const hasStroke = useBlock('stroke');
   const hasPatient = useHasPatient();
+  const isNone = useChart(({ chart }) => involvesNone(chart));
   const isAnswered = useChart(({ chart }) =>
     Object.values(gates).some((gate) => answerOf(chart, gate) !== undefined),
   );
@@ -76,6 +80,13 @@ export function SpecialCalls(): ReactNode {
           </View>
         </Labelled>
       )}
+      {/* A "No" that no key stands for. */}
+      {!(isNone && isEditable) && (
+        <>
+          {!hasInjury && <Denial of={fields.possibleInjury} />}
+          {!hasArrest && <Denial of={fields.cardiacArrest} />}
+        </>
+      )}
       {hasInjury && (
         <Block title="Injury">
           <Field of={fields.possibleInjury} when />
@@ -92,31 +103,38 @@ export function SpecialCalls(): ReactNode {
   );
 }
 
+const involvesNone = (chart: Chart): boolean =>
+  chart.possibleInjury === injuryAnswers.no &&
+  chart.cardiacArrest === arrestAnswers.no &&
+  !chart.strokeSuspected;
+
+function Denial({ of: gate }: { of: Declared }): ReactNode {
+  return useChart(({ chart }) => answerOf(chart, gate) !== undefined) && <Field of={gate} />;
+}
+
 function NoneOfThese(): ReactNode {
   const { open } = useEditor();
-  const isOn = useChart(
-    ({ chart }) =>
-      chart.possibleInjury === injuryAnswers.no &&
-      chart.cardiacArrest === arrestAnswers.no &&
-      !chart.strokeSuspected,
-  );
+  const isOn = useChart(({ chart }) => involvesNone(chart));
   const isContradicted = useChart(
     ({ chart }) =>
       happened(chart, 'injury') || happened(chart, 'arrest') || happened(chart, 'stroke'),
   );
-  const toggle = (): void =>
-    void tryEdit(
+  const toggle = (): void => {
+    if (isContradicted)
+      return showToast({ message: 'Take back the injury, arrest or stroke first' });
+    tryEdit(
       open,
       answering(fields.possibleInjury, isOn ? undefined : injuryAnswers.no),
       answering(fields.cardiacArrest, isOn ? undefined : arrestAnswers.no),
     );
+  };
   return (
     <Key
       once
       role="checkbox"
       label="None of these"
       isOn={isOn}
-      disabled={isContradicted}
+
       onPress={toggle}
     />
   );
@@ -142,6 +160,7 @@ function Stroke(): ReactNode {
           <Text style={layout.fill}>{result ?? 'Not recorded yet'}</Text>
           {isEditable && (
             <Key
+              once
               icon="add"
               label="Add stroke scale"
               onPress={() => startEntry('vitals', {}, fields.vitals.strokeScale)}

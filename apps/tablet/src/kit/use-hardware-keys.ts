@@ -1,8 +1,8 @@
 import { useEffect, useEffectEvent } from 'react';
-import { useIsCovered } from '../kit/covered';
+import { useIsCovered } from './covered';
 import { watchKeys } from '../platform';
 
-/** Only the topmost keypad hears the keyboard. `onKey` returns true for a key that it used. */
+/** Only the topmost keypad or dialog hears the keyboard. `onKey` returns true for a key that it used. */
 export function useHardwareKeys(onKey: (key: string) => boolean): void {
   const isCovered = useIsCovered();
   const handle = useEffectEvent(onKey);
