@@ -74,11 +74,16 @@ test('units, required fields and settings reach tablets', async ({ desk, page, s
 
   await page.getByRole('tab', { name: 'Required fields' }).click();
   await expect(desk.field('Incident number in Dispatch/Times')).toBeDisabled();
+  await desk.field('Call received in Dispatch/Times').focus();
+  await page.keyboard.press('ArrowDown');
+  await expect(desk.field('En route in Dispatch/Times')).toBeFocused();
   await desk.field('Destination in Disposition').uncheck();
   await desk.field('Weight in Patient').check();
   await desk.button('Narrow Weight in Patient').click();
   await expect(desk.field('No patient contact')).toHaveCount(0);
   await desk.field('Transported').check();
+  // A click outside the dialog discards nothing.
+  await page.mouse.click(5, 5);
   await desk.button('Save').click();
   await expect(page.getByText('Saved.')).toBeVisible();
   await desk.field('Only required fields').check();
@@ -113,6 +118,8 @@ test('a spreadsheet is previewed, put right and imported', async ({ desk, page, 
     (await sentToTablets(server)).items.some(({ label }) => label === 'Fictive Clinic');
   await desk.open('admin', '/agency/import');
   await desk.field('Facilities').check();
+  await page.reload();
+  await expect(desk.field('Facilities')).toBeChecked();
   const [download] = await Promise.all([
     page.waitForEvent('download'),
     desk.link('Download a sample').click(),

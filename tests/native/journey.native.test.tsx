@@ -6,7 +6,7 @@ import { getDevice } from '../../apps/tablet/src/platform';
 import { fetch, setConnected } from '../../apps/tablet/src/platform/testing/fake-network';
 import { databaseFolder } from '../../apps/tablet/src/platform/testing/fake-sqlite';
 import { key, see, showApp, signaturePad, startShift, tap, touchAt, type } from './app';
-import { startServerProcess } from './server-process';
+import { serverForFile } from './server-process';
 
 async function drawSignature() {
   const pad = await signaturePad();
@@ -31,14 +31,7 @@ async function call(url: string, body?: object, token?: string) {
   return JSON.parse(await reply.text());
 }
 
-let server: Awaited<ReturnType<typeof startServerProcess>>;
-beforeAll(async () => {
-  server = await startServerProcess();
-});
-afterAll(async () => {
-  await (await getDevice()).close();
-  await server.stop();
-});
+const server = serverForFile();
 
 test(`on ${Platform.OS}, a medic signs in, charts a call offline, and it uploads`, async () => {
   showApp();

@@ -13,7 +13,7 @@ import {
 } from 'react-native';
 import { getDevice } from '../../apps/tablet/src/platform';
 import { find, key, PIN, see, showApp, signaturePad, startShift, tap, touchAt } from './app';
-import { startServerProcess } from './server-process';
+import { serverForFile } from './server-process';
 
 // What the system does to the app: links, the back button, the keyboard and the app switcher.
 
@@ -22,14 +22,7 @@ jest.mock('expo-linking', () => ({
   useLinkingURL: jest.fn(() => null),
 }));
 
-let server: Awaited<ReturnType<typeof startServerProcess>>;
-beforeAll(async () => {
-  server = await startServerProcess();
-});
-afterAll(async () => {
-  await (await getDevice()).close();
-  await server.stop();
-});
+const server = serverForFile();
 
 const emit = (event: string, detail?: object) =>
   act(async () => DeviceEventEmitter.emit(event, detail));

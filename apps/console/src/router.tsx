@@ -23,7 +23,7 @@ const overview = async (): Promise<{ Component: () => ReactNode }> => ({
 
 const administration = [
   { path: 'lists/doses', element: <DoseReviewPage /> },
-  { path: 'lists/:listName?', element: <ListsPage /> },
+  { path: 'lists/:tab?', element: <ListsPage /> },
   { path: 'state/:tab?', element: <StatePage /> },
   { path: 'backups', element: <BackupsPage /> },
   { path: 'agency/:tab?', element: <AgencyPage /> },

@@ -1,3 +1,4 @@
+import { renderSection } from './facts';
 import { html, type Content } from './html';
 
 export interface ReportAddendum {
@@ -25,11 +26,5 @@ export function renderAddenda(addenda: readonly ReportAddendum[]): Content {
         <p class="pcr-note">${signature}</p>
       </div>`,
   );
-  return (
-    entries.length > 0 &&
-    html`<section data-section="addenda">
-      <h3>Addenda</h3>
-      ${entries}
-    </section>`
-  );
+  return renderSection('addenda', 'Addenda', entries);
 }

@@ -26,6 +26,26 @@ export function renderFacts(
   return facts.length > 0 && html`<dl class="pcr-facts pcr-${style}">${facts}</dl>`;
 }
 
+/** Entries that belong to no declared field, each already in words. */
+export function renderEntries(entries: readonly { label: string; text: string }[]): Content {
+  return renderFacts(
+    entries.map(({ label, text }) =>
+      renderFact(label, html`<span class="pcr-answer">${text}</span>`),
+    ),
+  );
+}
+
+/** A section with nothing to say is left out. */
+export function renderSection(id: string, title: string, contents: Content[]): Content {
+  return (
+    contents.some(Boolean) &&
+    html`<section data-section="${id}">
+      <h3>${title}</h3>
+      ${contents}
+    </section>`
+  );
+}
+
 /** The answers in a row that its layout has no place for, each under its label. */
 export function renderOtherAnswers(
   among: readonly Field[],

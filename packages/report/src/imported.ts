@@ -18,8 +18,8 @@ import {
   type Imported,
   type Slot,
 } from '@ems/chart';
-import { renderFact, renderFacts } from './facts';
-import { html, type Content } from './html';
+import { renderEntries, renderSection } from './facts';
+import { type Content } from './html';
 import type { UnknownEntry as Entry } from './unknown-keys';
 
 const isOutcome = ({ nemsis = '' }: Field): boolean => nemsis.startsWith('eOutcome');
@@ -98,12 +98,7 @@ export function importedEntries(chart: Chart): Record<string, Entry[]> {
 }
 
 export function renderImported(chart: Chart): Content {
-  return Object.entries(importedEntries(chart)).map(
-    ([title, entries]) =>
-      entries.length > 0 &&
-      html`<section data-section="imported">
-        <h3>${title}</h3>
-        ${renderFacts(entries.map(({ label, text }) => renderFact(label, html`<span class="pcr-answer">${text}</span>`)))}
-      </section>`,
+  return Object.entries(importedEntries(chart)).map(([title, entries]) =>
+    renderSection('imported', title, [renderEntries(entries)]),
   );
 }

@@ -267,6 +267,22 @@ test('keys from a newer version are listed as text', () => {
   expect(render()).not.toContain('Other recorded data');
 });
 
+test('the bookkeeping of a sender that follows the data model is not shown as recorded data', () => {
+  const { id: chartId, patient, vitals } = sampleChart();
+  const markup = render({
+    ...{
+      status: 'Complete',
+      rev: 3,
+      serverRev: 2,
+      uploadedAt: '2026-10-06T20:00:00Z',
+      lastError: 'Timed out',
+    },
+    patient: { ...patient, chartId },
+    vitals: [{ ...vitals[0], chartId }],
+  });
+  expect(markup).not.toContain('Other recorded data');
+});
+
 test('markup stays text wherever it is typed', () => {
   const typed = `<xmp a="b" c='d'>&amp;\nsecond line`;
   const chart = sampleChart({ [typed]: typed });

@@ -1,6 +1,6 @@
 import { formatInFull, isRowGroup, rowGroups, type Chart, type Field } from '@ems/chart';
 import { renderAddenda, type Standing } from './addenda';
-import { renderFact, renderFacts } from './facts';
+import { renderEntries, renderSection } from './facts';
 import {
   looseNotes,
   openQuestions,
@@ -65,34 +65,20 @@ function partOfNote({ path, field }: LooseNote): string | undefined {
   return nearest && partOf(nearest);
 }
 
-/** A part with nothing to say, such as the vitals of a cancelled call, is left out. */
 function renderPart(part: Part, reading: Reading, open: Field[], notes: LooseNote[]): Content {
-  const contents = [
+  return renderSection(part.id, part.title, [
     ...part.render(ownFieldsOf(part), reading),
     renderNotRecorded(open),
     ...renderLooseNotes(notes),
-  ];
-  return (
-    contents.some(Boolean) &&
-    html`<section data-section="${part.id}">
-      <h3>${part.title}</h3>
-      ${contents}
-    </section>`
-  );
+  ]);
 }
 
 function renderUnknown(chart: Chart): Content {
-  const facts = unknownEntries(chart).map(({ label, text }) =>
-    renderFact(label, html`<span class="pcr-answer">${text}</span>`),
-  );
-  return (
-    facts.length > 0 &&
-    html`<section data-section="unknown">
-      <h3>Other recorded data</h3>
-      <p class="pcr-note">This version has no place for these entries, so they appear as stored.</p>
-      ${renderFacts(facts)}
-    </section>`
-  );
+  const entries = renderEntries(unknownEntries(chart));
+  const note = html`<p class="pcr-note">
+    This version has no place for these entries, so they appear as stored.
+  </p>`;
+  return entries && renderSection('unknown', 'Other recorded data', [note, entries]);
 }
 
 function renderFooter({ id, createdAt, updatedAt }: Chart, { provenance }: ReportContext): Html {

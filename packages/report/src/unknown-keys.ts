@@ -27,8 +27,15 @@ const structuralKeys: (keyof Chart)[] = [
   ...rowGroupNames,
 ];
 
+/** The sender's own bookkeeping, which the data model lets a chart carry. */
+const bookkeepingKeys = ['status', 'rev', 'serverRev', 'uploadedAt', 'lastError'];
+
 function undeclared(holder: object, group: Field['group'], known: string[]): [string, string][] {
-  const keys = new Set([...known, ...fieldsIn(group).map((field) => field.key)]);
+  const keys = new Set([
+    ...known,
+    ...(group ? ['chartId'] : bookkeepingKeys),
+    ...fieldsIn(group).map((field) => field.key),
+  ]);
   return Object.entries(holder)
     .filter(([key, value]) => !keys.has(key) && value !== undefined && value !== null)
     .map(([key, value]) => [key, typeof value === 'string' ? value : JSON.stringify(value)]);

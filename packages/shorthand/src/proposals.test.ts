@@ -140,3 +140,21 @@ test('a time in the repeated hour is a problem, not a guess', () => {
   const { proposals } = propose('0130 hr 80', { now: '2026-11-01T01:50:00-06:00', offsetAt });
   expect(proposals).toMatchObject([{ edits: [], problem: expect.stringMatching(/twice/) }]);
 });
+
+test('a diastolic that could not be got is not read back as palpated', () => {
+  expect(propose('systolic 90 diastolic unable').summaries).toEqual([
+    '14:30 BP 90 systolic, diastolic unable',
+  ]);
+  expect(propose('bp 90/p').summaries).toEqual(['14:30 BP 90 by palpation']);
+});
+
+test('a pressure that Vitals Entry would not save is not charted from a line either', () => {
+  const { proposals, chart } = propose('bp 0/0');
+  expect(proposals[0].problem).toBe('Diastolic must be lower than systolic');
+  expect(chart.vitals).toEqual([]);
+});
+
+test('a dose that is offered is worded as on every other screen', () => {
+  const labels = read('oxygen nrb').questions[0].choices.map(({ label }) => label);
+  expect(labels).toEqual(['15 L/min non-rebreather']);
+});

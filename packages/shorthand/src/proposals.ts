@@ -2,6 +2,7 @@ import {
   answerOf,
   applyEdit,
   callTimes,
+  checkPressureOrder,
   doseConcerns,
   fields,
   formatClock,
@@ -29,6 +30,7 @@ import {
 } from './entries';
 import { historyProposal } from './history-proposal';
 import { readBack } from './read-back';
+import { statedOnly } from './stated-only';
 
 export interface ProposalContext {
   chart: Chart;
@@ -90,17 +92,19 @@ function timedProposal(entry: TimedEntry, now: Instant, context: ProposalContext
       const replaces = typeof recorded === 'string' ? `, replacing ${formatClock(recorded)}` : '';
       return { summary: summary + replaces, edits: [{ type: 'answer', field, answer: instant }] };
     }
-    case 'vitals':
+    case 'vitals': {
+      const row = { id: newId(), ...time, ...entry.readings };
+      const [disorder] = checkPressureOrder(row);
+      if (disorder) return { summary, edits: [], problem: disorder.message };
       return {
         summary,
         warning: unusualIn(entry.readings, chart),
-        edits: [
-          { type: 'putRow', group: 'vitals', row: { id: newId(), ...time, ...entry.readings } },
-        ],
+        edits: [{ type: 'putRow', group: 'vitals', row }],
       };
+    }
     case 'medication': {
       const { dose, unit, route, overMinutes } = entry;
-      const row = stated({
+      const row = statedOnly({
         id: newId(),
         ...time,
         ...treatmentOf(entry, chart),
@@ -119,7 +123,7 @@ function timedProposal(entry: TimedEntry, now: Instant, context: ProposalContext
     }
     case 'intervention': {
       const { success, attempts, size, joules } = entry;
-      const row = stated({
+      const row = statedOnly({
         id: newId(),
         ...time,
         ...treatmentOf(entry, chart),
@@ -142,9 +146,6 @@ function unusualIn(readings: Readings, chart: Chart): string | undefined {
   });
   return labels.length > 0 ? `Unusual, so check it: ${labels.join(', ')}.` : undefined;
 }
-
-const stated = <T extends object>(row: T): T =>
-  Object.fromEntries(Object.entries(row).filter(([, answer]) => answer !== undefined)) as T;
 
 function treatmentOf(
   { item, priorToArrival, byOther, notes }: MedicationEntry | InterventionEntry,

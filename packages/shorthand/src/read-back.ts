@@ -1,4 +1,5 @@
 import {
+  absenceLabels,
   callTimes,
   fields,
   formatAnswer,
@@ -66,11 +67,20 @@ function circumstancesOf({
   return [notes, priorToArrival ? 'before our arrival' : byOther && 'by someone else'];
 }
 
+function pressureOf({ sbp, dbp }: Readings): string {
+  const lower = isAbsence(dbp) && `diastolic ${absenceLabels[dbp.absent].toLowerCase()}`;
+  if (sbp === undefined) return lower ? `BP ${lower}` : '';
+  if (isAbsence(sbp)) return `BP ${absenceLabels[sbp.absent]}`;
+  if (typeof dbp === 'number') return `BP ${sbp}/${dbp}`;
+  if (dbp?.absent === 'palpated') return `BP ${sbp} by palpation`;
+  return joined([`BP ${sbp} systolic`, lower]);
+}
+
 function readingsOf(readings: Readings): string {
-  const { sbp, dbp, gcsE, gcsV, gcsM } = readings;
+  const { gcsE, gcsV, gcsM } = readings;
   const shown = (key: keyof Readings): string =>
     formatAnswer(fields.vitals[key], readings[key], {});
-  const lower = isAbsence(dbp) ? ' by palpation' : dbp === undefined ? ' systolic' : `/${dbp}`;
+
   const total = gcsTotal(readings);
   const others = (Object.keys(shortLabels) as (keyof typeof shortLabels)[]).map((key) => {
     const isPlain = typeof readings[key] === 'number' && (key === 'hr' || key === 'rr');
@@ -80,7 +90,7 @@ function readingsOf(readings: Readings): string {
   });
   return (
     joined([
-      sbp !== undefined && `BP ${isAbsence(sbp) ? shown('sbp') : `${sbp}${lower}`}`,
+      pressureOf(readings),
       ...others,
       total && `GCS ${total} (E${gcsE} V${gcsV} M${gcsM})`,
     ]) || 'Vitals'

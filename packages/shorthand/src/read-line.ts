@@ -1,16 +1,18 @@
 import { questionOf } from './doubts';
-import type { Entry, Reading } from './entries';
+import type { Reading } from './entries';
 import type { Piece } from './grammar/piece';
 import { piecesOf } from './grammar/pieces';
 import { checkAgreement } from './sense/agreement';
 import { applyDenials } from './sense/denials';
-import { checkDoses, shareRoutes } from './sense/doses';
+import { checkDoses } from './sense/doses';
 import { doubtsOf } from './sense/leftovers';
 import { isEntry, type Line } from './sense/line';
 import { checkMentions } from './sense/mentions';
 import { applyOtherPeople, applyWhoAndWhen } from './sense/people';
+import { shareRoutes } from './sense/routes';
 import { applyTimes } from './sense/timing';
 import { checkVitalSets, withVitalSets } from './sense/vital-sets';
+import { statedOnly } from './stated-only';
 import type { Span } from './text/tokens';
 import { wordsOf } from './text/words';
 import type { Vocabulary } from './vocabulary/vocabulary';
@@ -46,9 +48,6 @@ export function readLine(text: string, vocabulary: Vocabulary): Reading {
     unused: unusedIn(line, text),
   };
 }
-
-const statedOnly = (entry: Entry): Entry =>
-  Object.fromEntries(Object.entries(entry).filter(([, value]) => value !== undefined)) as Entry;
 
 const unusedKinds: readonly Piece['kind'][] = [
   'cue',

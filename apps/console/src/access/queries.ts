@@ -1,7 +1,8 @@
 import { accessListSchema, type AccessList } from '@ems/protocol';
-import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import { request, send } from '../api/request';
+import { useChangeOf } from '../api/use-change';
 
 /** A user or a tablet. */
 export interface Holder {
@@ -18,9 +19,7 @@ export function useAccessList(): UseQueryResult<AccessList> {
 }
 
 export function useSetAccess(): UseMutationResult<unknown, Error, Holder> {
-  const queryClient = useQueryClient();
-  return useMutation({
-    mutationFn: ({ kind, id, active }) => send('PUT', `/${kind}/${id}/access`, { active }),
-    onSuccess: () => queryClient.invalidateQueries({ queryKey }),
-  });
+  return useChangeOf(queryKey, ({ kind, id, active }) =>
+    send('PUT', `/${kind}/${id}/access`, { active }),
+  );
 }

@@ -1,9 +1,6 @@
-import { Tabs } from '@mantine/core';
 import type { ReactNode } from 'react';
-import { useNavigate, useParams } from 'react-router';
 import { Imports } from '../imports/Imports';
-import { Page } from '../kit/Page';
-import { NotFoundPage } from '../shell/dead-ends';
+import { TabbedPage } from '../shell/TabbedPage';
 import { Tablets } from '../tablets/Tablets';
 import { Units } from '../units/Units';
 import { Users } from '../users/Users';
@@ -11,33 +8,21 @@ import { RequiredFields } from './RequiredFields';
 import { Settings } from './Settings';
 
 const tabs = [
-  { path: 'users', title: 'Users', content: <Users /> },
-  { path: 'units', title: 'Units', content: <Units /> },
-  { path: 'tablets', title: 'Tablets', content: <Tablets /> },
-  { path: 'required-fields', title: 'Required fields', content: <RequiredFields /> },
-  { path: 'settings', title: 'Settings', content: <Settings /> },
-  { path: 'import', title: 'Import', content: <Imports /> },
+  { name: 'users', title: 'Users', content: <Users /> },
+  { name: 'units', title: 'Units', content: <Units /> },
+  { name: 'tablets', title: 'Tablets', content: <Tablets /> },
+  { name: 'required-fields', title: 'Required fields', content: <RequiredFields /> },
+  { name: 'settings', title: 'Settings', content: <Settings /> },
+  { name: 'import', title: 'Import', content: <Imports /> },
 ];
 
 export function AgencyPage(): ReactNode {
-  const navigate = useNavigate();
-  const { tab: asked = 'users' } = useParams();
-  const tab = tabs.find(({ path }) => path === asked);
-  if (!tab) return <NotFoundPage />;
   return (
-    <Page title="Agency" hint="Changes reach each tablet at its next sync.">
-      <Tabs value={tab.path} onChange={(path) => void navigate(`/agency/${path}`)}>
-        <Tabs.List aria-label="Agency">
-          {tabs.map(({ path, title }) => (
-            <Tabs.Tab key={path} value={path}>
-              {title}
-            </Tabs.Tab>
-          ))}
-        </Tabs.List>
-        <Tabs.Panel key={tab.path} value={tab.path} pt="sm">
-          {tab.content}
-        </Tabs.Panel>
-      </Tabs>
-    </Page>
+    <TabbedPage
+      title="Agency"
+      hint="Changes reach each tablet at its next sync."
+      path="/agency"
+      tabs={tabs}
+    />
   );
 }

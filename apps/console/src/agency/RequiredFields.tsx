@@ -9,9 +9,10 @@ import {
   type PickListItem,
 } from '@ems/chart';
 import type { ListsReply } from '@ems/protocol';
-import { Checkbox, Group, Text, TextInput } from '@mantine/core';
+import { Checkbox, Group, Text } from '@mantine/core';
 import { useDeferredValue, useState, type ReactNode } from 'react';
 import { DataTable, type Column } from '../kit/DataTable';
+import { FindBox } from '../kit/FindBox';
 import { FloatingFailure } from '../kit/FloatingFailure';
 import { RowButton } from '../kit/RowButton';
 import { Section } from '../kit/Section';
@@ -106,16 +107,7 @@ function Chooser({ agency, items }: ListsReply): ReactNode {
   return (
     <>
       <Group align="end" gap="md">
-        <TextInput
-          type="search"
-          label="Find"
-          placeholder="Field or section"
-          autoComplete="off"
-          flex="1 1 9rem"
-          maw="28rem"
-          value={typed}
-          onChange={(event) => setTyped(event.currentTarget.value)}
-        />
+        <FindBox placeholder="Field or section" value={typed} onChange={setTyped} />
         <Checkbox
           mb={8}
           label="Only required fields"

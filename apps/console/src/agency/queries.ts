@@ -5,29 +5,29 @@ import {
   type AgencyChange,
   type ListsReply,
 } from '@ems/protocol';
-import { useMutation, useQuery } from '@tanstack/react-query';
+import { queryOptions, useMutation, useQuery } from '@tanstack/react-query';
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import { queryClient, sessionKey, type SessionState } from '../api/query-client';
 import { request } from '../api/request';
+import { useChangeOf } from '../api/use-change';
 
-const queryKey = ['lists', 'whole'];
+const queryKey = ['lists'];
 
 /** Everything that tablets are sent: settings, units and list items. */
+export const agencySetUpQuery = queryOptions({
+  queryKey,
+  queryFn: () => request(listsReplySchema, 'GET', '/lists'),
+});
+
 export function useAgencySetUp(): UseQueryResult<ListsReply> {
-  return useQuery({ queryKey, queryFn: () => request(listsReplySchema, 'GET', '/lists') });
+  return useQuery(agencySetUpQuery);
 }
 
-/** A change that an administrator makes. It counts as done once the tables show it. */
+/** A change to the agency's people, units or lists. */
 export function useChange<Change, Reply>(
   mutationFn: (change: Change) => Promise<Reply>,
 ): UseMutationResult<Reply, Error, Change> {
-  return useMutation({
-    mutationFn,
-    onSuccess: () =>
-      Promise.all(
-        ['access', 'lists'].map((key) => queryClient.invalidateQueries({ queryKey: [key] })),
-      ),
-  });
+  return useChangeOf(['access', 'lists'], mutationFn);
 }
 
 export function useChangeAgency(): UseMutationResult<Agency, Error, AgencyChange> {

@@ -1,6 +1,7 @@
 import type { ChartView, NewAddendum, NewReopening } from '@ems/protocol';
-import { useMutation, useQueryClient, type UseMutationResult } from '@tanstack/react-query';
+import { type UseMutationResult } from '@tanstack/react-query';
 import { send } from '../api/request';
+import { useChangeOf } from '../api/use-change';
 import { chartPath } from '../charts/queries';
 import { useSession } from '../session/session';
 
@@ -16,14 +17,9 @@ function useCorrection<Body>(
   method: 'POST' | 'DELETE',
   what: string,
 ): UseMutationResult<unknown, Error, Body> {
-  const queryClient = useQueryClient();
-  return useMutation({
-    mutationFn: (body) => send(method, `${chartPath(chart.id)}/${what}`, body),
-    onSuccess: () =>
-      Promise.all(
-        ['chart', 'charts'].map((key) => queryClient.invalidateQueries({ queryKey: [key] })),
-      ),
-  });
+  return useChangeOf(['chart', 'charts'], (body) =>
+    send(method, `${chartPath(chart.id)}/${what}`, body),
+  );
 }
 
 export const useSignAddendum = (view: ChartView): UseMutationResult<unknown, Error, NewAddendum> =>

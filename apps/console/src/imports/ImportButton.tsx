@@ -18,7 +18,6 @@ export function ImportButton({ kind }: { kind: ImportKind }): ReactNode {
           size="64rem"
           title={`Import ${kinds[kind].title.toLowerCase()}`}
           onClose={dialog.close}
-          closeOnClickOutside={false}
         >
           <ImportForm kind={kind} onDone={dialog.close} />
         </Modal>

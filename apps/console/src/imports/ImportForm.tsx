@@ -7,25 +7,18 @@ import {
   type ImportReport,
   type ImportRequest,
 } from '@ems/protocol';
-import { Alert, Anchor, Button, FileButton, Group, Stack, Text } from '@mantine/core';
+import { Alert, Anchor, Button, Group, Stack, Text } from '@mantine/core';
 import { useMutation } from '@tanstack/react-query';
-import { useRef, type ReactNode } from 'react';
+import { type ReactNode } from 'react';
 import { useChange } from '../agency/queries';
+import { base64Of, bytesOf } from '../api/files';
 import { request } from '../api/request';
+import { ChooseFiles } from '../kit/ChooseFiles';
 import { Failure, Loading } from '../kit/states';
 import { kinds } from './kinds';
 import { ReportRows } from './ReportRows';
 
 type Upload = Omit<ImportRequest, 'dryRun'>;
-
-function base64Of(file: File): Promise<string> {
-  return new Promise((resolve, reject) => {
-    const reader = new FileReader();
-    reader.onload = () => resolve(String(reader.result).replace(/^.*?(base64,|$)/, ''));
-    reader.onerror = () => reject(new Error('The file could not be opened. Choose it again.'));
-    reader.readAsDataURL(file);
-  });
-}
 
 const post = (upload: Upload, dryRun: boolean): Promise<ImportReport> =>
   request(importReportSchema, 'POST', '/imports', { ...upload, dryRun });
@@ -36,23 +29,20 @@ interface ImportFormProps {
 }
 
 export function ImportForm({ kind, onDone }: ImportFormProps): ReactNode {
-  const forgetFile = useRef<() => void>(null);
   const preview = useMutation({
     async mutationFn(file: File) {
       if (file.size > MAX_IMPORT_BYTES) {
         throw new Error(`It is larger than ${importLimits.megabytes} MB.`);
       }
       // Kept, so that what is imported is what was previewed, even if the file changes meanwhile.
-      const upload = { kind, fileName: file.name, content: await base64Of(file) };
+      const upload = { kind, fileName: file.name, content: await base64Of(await bytesOf(file)) };
       return { upload, report: await post(upload, true) };
     },
   });
   const save = useChange((upload: Upload) => post(upload, false));
-  const choose = (file: File | null): void => {
+  const choose = ([file]: [File, ...File[]]): void => {
     save.reset();
-    if (file) preview.mutate(file);
-    // A corrected file has the same name, and choosing it again must count.
-    forgetFile.current?.();
+    preview.mutate(file);
   };
   const report = save.data ?? preview.data?.report;
   const { columns, sample } = kinds[kind];
@@ -67,18 +57,15 @@ export function ImportForm({ kind, onDone }: ImportFormProps): ReactNode {
         to see every column.
       </Text>
       <Group gap="sm">
-        <FileButton
-          resetRef={forgetFile}
+        <ChooseFiles
           accept={`.xlsx,.csv,.tsv,.txt${kind === 'lists' ? ',.json' : ''}`}
-          inputProps={{ 'aria-label': 'File to import' }}
-          onChange={choose}
+          inputName="File to import"
+          variant={report ? 'default' : 'filled'}
+          disabled={save.isPending}
+          onChosen={choose}
         >
-          {(props) => (
-            <Button {...props} variant={report ? 'default' : 'filled'} disabled={save.isPending}>
-              Choose a file
-            </Button>
-          )}
-        </FileButton>
+          Choose a file
+        </ChooseFiles>
         <Text fw={700}>{preview.variables?.name}</Text>
       </Group>
       {preview.isPending && <Loading what="the preview" />}

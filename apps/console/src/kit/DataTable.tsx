@@ -21,13 +21,16 @@ interface DataTableProps<R> {
 /** Stretches a row's one link over the whole row. */
 export const rowLinkClass = classes.rowLink;
 
+const CONTROLS = 'a, button, input:enabled';
+
 function moveBetweenRows(event: KeyboardEvent): void {
-  const row = (event.target as Element).closest('tr');
-  const neighbours: Record<string, Element | null | undefined> = {
-    ArrowDown: row?.nextElementSibling,
-    ArrowUp: row?.previousElementSibling,
-  };
-  const control = neighbours[event.key]?.querySelector<HTMLElement>('a, button');
+  const step = ({ ArrowDown: 'nextElementSibling', ArrowUp: 'previousElementSibling' } as const)[
+    event.key
+  ];
+  if (!step) return;
+  let row = (event.target as Element).closest('tr')?.[step];
+  while (row && !row.querySelector(CONTROLS)) row = row[step];
+  const control = row?.querySelector<HTMLElement>(CONTROLS);
   if (!control) return;
   event.preventDefault();
   control.focus();

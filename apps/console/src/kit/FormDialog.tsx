@@ -1,7 +1,6 @@
-import { Button, Modal, Stack, Text } from '@mantine/core';
+import { Button, Group, Modal, Stack, Text } from '@mantine/core';
 import { useRef, useState, type ReactNode } from 'react';
 import type { FieldValues, UseFormReturn } from 'react-hook-form';
-import { DialogFoot } from './DialogFoot';
 import { Failure } from './states';
 
 interface FormDialogProps<Draft extends FieldValues, Entered> {
@@ -13,6 +12,8 @@ interface FormDialogProps<Draft extends FieldValues, Entered> {
   /** For a form that does more than save: its button, and the heading of a failure. */
   words?: { action: string; failure: string };
   onClose: () => void;
+  /** Runs after a save, in place of `onClose`. */
+  onSaved?: (entered: Entered) => void;
   children: ReactNode;
 }
 
@@ -24,6 +25,7 @@ export function FormDialog<Draft extends FieldValues, Entered>({
   nameOf,
   words = { action: 'Save', failure: 'Not saved' },
   onClose,
+  onSaved = onClose,
   children,
 }: FormDialogProps<Draft, Entered>): ReactNode {
   const { isDirty, isSubmitting } = form.formState;
@@ -49,28 +51,32 @@ export function FormDialog<Draft extends FieldValues, Entered>({
       size="lg"
       title={title}
       onClose={onClose}
-      closeOnClickOutside={false}
+
       closeOnEscape={!isDirty}
     >
-      <form ref={element} noValidate autoComplete="off" onSubmit={saveThen(onClose)}>
+      <form ref={element} noValidate autoComplete="off" onSubmit={saveThen(onSaved)}>
         <Stack gap="sm">
           {children}
-          <DialogFoot failure={<Failure title={words.failure} error={mutation.error} />}>
-            <Text role="status" c="var(--green)" fw={700} mr="auto">
-              {lastAdded && `Added ${lastAdded}.`}
-            </Text>
-            <Button variant="default" onClick={onClose}>
-              Cancel
-            </Button>
-            {nameOf && (
-              <Button variant="default" disabled={isSubmitting} onClick={saveThen(startAnother)}>
-                Save and add another
+          {/* Stays in view while a long form scrolls. */}
+          <Stack className="dialog-foot" gap="sm">
+            <Failure title={words.failure} error={mutation.error} />
+            <Group justify="end" gap="xs">
+              <Text role="status" c="var(--green)" fw={700} mr="auto">
+                {lastAdded && `Added ${lastAdded}.`}
+              </Text>
+              <Button variant="default" onClick={onClose}>
+                Cancel
               </Button>
-            )}
-            <Button type="submit" loading={isSubmitting}>
-              {words.action}
-            </Button>
-          </DialogFoot>
+              {nameOf && (
+                <Button variant="default" disabled={isSubmitting} onClick={saveThen(startAnother)}>
+                  Save and add another
+                </Button>
+              )}
+              <Button type="submit" loading={isSubmitting}>
+                {words.action}
+              </Button>
+            </Group>
+          </Stack>
         </Stack>
       </form>
     </Modal>

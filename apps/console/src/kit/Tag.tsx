@@ -9,13 +9,19 @@ const marks = {
 
 export type Tone = keyof typeof marks;
 
+export function Mark({ shape }: { shape: Tone }): ReactNode {
+  return (
+    <svg viewBox="0 0 12 12" width="11" height="11" fill="none" aria-hidden>
+      <path d={marks[shape]} stroke="currentColor" strokeWidth="2" />
+    </svg>
+  );
+}
+
 /** A short status in word, icon and colour together. */
 export function Tag({ tone, children }: { tone: Tone; children: ReactNode }): ReactNode {
   return (
     <span className="tag" style={{ color: `var(--${tone})`, background: `var(--${tone}-tint)` }}>
-      <svg viewBox="0 0 12 12" width="11" height="11" fill="none" aria-hidden>
-        <path d={marks[tone]} stroke="currentColor" strokeWidth="2" />
-      </svg>
+      <Mark shape={tone} />
       {children}
     </span>
   );

@@ -8,6 +8,13 @@ export const theme = createTheme({
   cursorType: 'pointer',
   components: {
     Button: { defaultProps: { variant: 'filled' } },
-    Modal: { defaultProps: { ...still, closeButtonProps: { 'aria-label': 'Close' } } },
+    // A click outside never discards what was entered.
+    Modal: {
+      defaultProps: {
+        ...still,
+        closeOnClickOutside: false,
+        closeButtonProps: { 'aria-label': 'Close' },
+      },
+    },
   },
 });

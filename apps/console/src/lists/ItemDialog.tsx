@@ -1,12 +1,11 @@
 import { codeSystems, type ListName, type PickListItem } from '@ems/chart';
-import { suggestCode } from '@ems/protocol';
+import { suggestCode, type NewListItem } from '@ems/protocol';
 import { zodResolver } from '@hookform/resolvers/zod';
-import { Button, Group, Modal, Stack } from '@mantine/core';
+import { Group } from '@mantine/core';
 import type { ReactNode } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
 import { Refusal } from '../api/request';
-import { DialogFoot } from '../kit/DialogFoot';
-import { Failure } from '../kit/states';
+import { FormDialog } from '../kit/FormDialog';
 import { factInputs } from './fact-inputs';
 import { Line, OneOf, Tags, Ticks } from './item-inputs';
 import { draftOf, inPlainWords, itemFormSchema } from './item-form';
@@ -34,17 +33,13 @@ export function ItemDialog({ listName, item, onSaved, onCancel }: ItemDialogProp
     resolver: zodResolver(itemFormSchema, { error: inPlainWords }),
     defaultValues: draftOf(listName, item),
   });
-  const { errors, isDirty } = form.formState;
+  const { errors } = form.formState;
   const label = useWatch({ control: form.control, name: 'label' });
-  const submit = form.handleSubmit((entered) =>
-    save.mutate(
+  const mutateAsync = (entered: NewListItem): Promise<unknown> =>
+    save.mutateAsync(
       { ...entered, id: item?.id },
-      {
-        onSuccess: () => onSaved(entered.label),
-        onError: (error) => isCodeInUse(error) && form.setFocus('code'),
-      },
-    ),
-  );
+      { onError: (error) => isCodeInUse(error) && form.setFocus('code') },
+    );
   const codeInUse = isCodeInUse(save.error);
 
   const naming = (
@@ -80,47 +75,32 @@ export function ItemDialog({ listName, item, onSaved, onCancel }: ItemDialogProp
   );
 
   return (
-    <Modal
-      opened
-      size="lg"
+    <FormDialog
       title={item ? `Edit ${noun}: ${item.label}` : `Add ${noun}`}
+      form={form}
+      mutation={{ mutateAsync, error: codeInUse ? null : save.error }}
+      onSaved={(entered) => onSaved(entered.label)}
       onClose={onCancel}
-      closeOnClickOutside={false}
-      closeOnEscape={!isDirty}
     >
       <FormProvider {...form}>
-        <form noValidate autoComplete="off" onSubmit={submit}>
-          <Stack gap="sm">
-            {!isFixed && naming}
-            {uses && (
-              <Ticks
-                name="uses"
-                label="Offered as"
-                description="With neither ticked, it is offered as both."
-                choices={uses.map((value) => ({ value, label: labelsOfUses[value] }))}
-              />
-            )}
-            {FactInputs && <FactInputs />}
-            {!isUncoded && (
-              <Group grow align="start">
-                <OneOf name="standard.system" label="Standard" choices={systems} blank="None" />
-                <Line name="standard.code" label="Standard code" />
-              </Group>
-            )}
-            {!isFixed && code}
-            <DialogFoot
-              failure={<Failure title="Not saved" error={codeInUse ? null : save.error} />}
-            >
-              <Button variant="default" onClick={onCancel}>
-                Cancel
-              </Button>
-              <Button type="submit" loading={save.isPending}>
-                Save
-              </Button>
-            </DialogFoot>
-          </Stack>
-        </form>
+        {!isFixed && naming}
+        {uses && (
+          <Ticks
+            name="uses"
+            label="Offered as"
+            description="With neither ticked, it is offered as both."
+            choices={uses.map((value) => ({ value, label: labelsOfUses[value] }))}
+          />
+        )}
+        {FactInputs && <FactInputs />}
+        {!isUncoded && (
+          <Group grow align="start">
+            <OneOf name="standard.system" label="Standard" choices={systems} blank="None" />
+            <Line name="standard.code" label="Standard code" />
+          </Group>
+        )}
+        {!isFixed && code}
       </FormProvider>
-    </Modal>
+    </FormDialog>
   );
 }

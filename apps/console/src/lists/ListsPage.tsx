@@ -1,43 +1,34 @@
 import { listNames, type ListName, type PickListItem } from '@ems/chart';
-import { Button, Group, Tabs, Text, TextInput } from '@mantine/core';
+import { Button, Group, Text } from '@mantine/core';
 import { useDeferredValue, useMemo, useState, type ReactNode } from 'react';
-import { useNavigate, useParams } from 'react-router';
 import { ImportButton } from '../imports/ImportButton';
+import { FindBox } from '../kit/FindBox';
 import { FloatingFailure } from '../kit/FloatingFailure';
-import { Page } from '../kit/Page';
 import { Empty, Loaded } from '../kit/states';
 import { useDialog } from '../kit/use-dialog';
-import { NotFoundPage } from '../shell/dead-ends';
+import { TabbedPage } from '../shell/TabbedPage';
 import { DoseReviewNotice } from './DoseReviewNotice';
 import { ItemDialog } from './ItemDialog';
 import { ItemTable } from './ItemTable';
 import { useListItems, useSaveItem } from './queries';
 import { lists } from './wording';
 
+const tabs = listNames.map((name) => ({
+  name,
+  title: lists[name].title,
+  content: <PickList listName={name} />,
+}));
+
 export function ListsPage(): ReactNode {
-  const navigate = useNavigate();
-  const { listName: asked = listNames[0] } = useParams();
-  const listName = listNames.find((name) => name === asked);
-  if (!listName) return <NotFoundPage />;
   return (
-    <Page
+    <TabbedPage
       title="Pick lists"
       hint="Changes reach each tablet at its next sync. An inactive item stays readable on old charts."
+      path="/lists"
+      tabs={tabs}
     >
       <DoseReviewNotice />
-      <Tabs value={listName} onChange={(name) => void navigate(`/lists/${name}`)}>
-        <Tabs.List aria-label="Lists">
-          {listNames.map((name) => (
-            <Tabs.Tab key={name} value={name} px={8}>
-              {lists[name].title}
-            </Tabs.Tab>
-          ))}
-        </Tabs.List>
-        <Tabs.Panel key={listName} value={listName}>
-          <PickList listName={listName} />
-        </Tabs.Panel>
-      </Tabs>
-    </Page>
+    </TabbedPage>
   );
 }
 
@@ -70,17 +61,8 @@ function PickList({ listName }: { listName: ListName }): ReactNode {
 
   return (
     <>
-      <Group align="end" gap="xs" my="sm">
-        <TextInput
-          type="search"
-          label="Find"
-          placeholder="Name, synonym or code"
-          autoComplete="off"
-          flex="1 1 9rem"
-          maw="28rem"
-          value={typed}
-          onChange={(event) => setTyped(event.currentTarget.value)}
-        />
+      <Group align="end" gap="xs" mb="sm">
+        <FindBox placeholder="Name, synonym or code" value={typed} onChange={setTyped} />
         <Group gap="xs" ml="auto">
           <ImportButton kind={listName === 'facility' ? 'facilities' : 'lists'} />
           {!isFixed && <Button onClick={() => dialog.open('new')}>Add {noun}</Button>}

@@ -23,6 +23,7 @@ export function MeaningInputs(): ReactNode {
   const codes = codesOf(answers);
   const { patientContact } = meaningOfCodes(codes);
 
+  const laterBlank = codes.unit === '' ? 'Answer the first question first' : 'Does not apply';
   const answer = (part: DispositionPart, code: string): void => {
     const changed = { ...answers, [part]: code };
     // An answer that this one rules out would otherwise stay, unseen, behind an empty box.
@@ -47,7 +48,7 @@ export function MeaningInputs(): ReactNode {
           name={`meaning.codes.${part}`}
           label={questions[part]}
           choices={dispositionChoices(part, codes)}
-          blank={part === 'unit' || patientContact ? 'Choose…' : 'Does not apply'}
+          blank={part === 'unit' || patientContact ? 'Choose…' : laterBlank}
           disabled={part !== 'unit' && codes.unit === ''}
           onChange={(event) => answer(part, event.currentTarget.value)}
         />

@@ -33,13 +33,7 @@ export function ChartFiles({ chart }: Pick<ChartView, 'chart'>): ReactNode {
       >
         Export NEMSIS
       </Button>
-      <Modal
-        opened={hasNews}
-        onClose={run.reset}
-        title="NEMSIS export"
-        size="lg"
-        closeButtonProps={{ 'aria-label': 'Close' }}
-      >
+      <Modal opened={hasNews} onClose={run.reset} title="NEMSIS export" size="lg">
         <Failure title="Not exported" error={run.error} />
         {run.data && <ExportResult {...run.data} />}
       </Modal>

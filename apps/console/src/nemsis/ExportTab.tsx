@@ -1,5 +1,6 @@
 import { Button, Checkbox, Group } from '@mantine/core';
-import { useState, type ReactNode } from 'react';
+import { type ReactNode } from 'react';
+import { z } from 'zod';
 import { useAddressFilters } from '../kit/address-filters';
 import { DateRange, dateRangeSchemas } from '../kit/DateRange';
 import { Section } from '../kit/Section';
@@ -11,8 +12,8 @@ import { useExport } from './use-export';
 import { Working } from './Working';
 
 export function ExportTab(): ReactNode {
-  const filters = useAddressFilters(dateRangeSchemas);
-  const [hasImported, setHasImported] = useState(false);
+  const filters = useAddressFilters({ ...dateRangeSchemas, imported: z.literal('yes') });
+  const hasImported = filters.values.imported !== undefined;
   const [run, progress] = useExport();
   const blocking = useIdentifiers().data?.gaps.filter(({ blocks }) => blocks) ?? [];
   const { from, to } = filters.values;
@@ -28,7 +29,9 @@ export function ExportTab(): ReactNode {
           mb={8}
           label="Include imported charts"
           checked={hasImported}
-          onChange={({ currentTarget }) => setHasImported(currentTarget.checked)}
+          onChange={({ currentTarget }) =>
+            filters.set('imported', currentTarget.checked ? 'yes' : undefined)
+          }
         />
         <Button
           ml="auto"

@@ -1,8 +1,9 @@
 import { MAX_DATA_SET_BYTES, type ImportStep, type ImportSummary } from '@ems/protocol';
-import { Alert, Button, FileButton, List, Stack, Text } from '@mantine/core';
+import { Alert, List, Stack, Text } from '@mantine/core';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
-import { useRef, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { answerTo, isRefusal } from '../api/request';
+import { ChooseFiles } from '../kit/ChooseFiles';
 import { Section } from '../kit/Section';
 import { Empty, Failure } from '../kit/states';
 import { stepsOf } from './steps';
@@ -32,8 +33,7 @@ async function importOne(file: File, onStep: (step: ImportStep) => void): Promis
 export function ImportTab(): ReactNode {
   const queryClient = useQueryClient();
   const [outcomes, setOutcomes] = useState<Outcome[]>([]);
-  // Without a reset, choosing the same file again would do nothing.
-  const reset = useRef<() => void>(null);
+
   const run = useMutation({
     async mutationFn(files: File[]) {
       setOutcomes([]);
@@ -52,28 +52,20 @@ export function ImportTab(): ReactNode {
     },
     onSettled: () => queryClient.invalidateQueries({ refetchType: 'none' }),
   });
-  const onChosen = (files: File[]): void => {
-    if (files.length > 0) run.mutate(files);
-    reset.current?.();
-  };
 
   return (
     <Section
       hint="Bring your history from another vendor. Imported charts are read-only, and are never sent to the state."
       actions={
-        <FileButton
+        <ChooseFiles
           multiple
           accept=".xml"
-          resetRef={reset}
-          onChange={onChosen}
-          inputProps={{ 'aria-label': 'Files to import' }}
+          inputName="Files to import"
+          loading={run.isPending}
+          onChosen={run.mutate}
         >
-          {(props) => (
-            <Button loading={run.isPending} {...props}>
-              Import files
-            </Button>
-          )}
-        </FileButton>
+          Import files
+        </ChooseFiles>
       }
     >
       {outcomes.length === 0 && (

@@ -1,7 +1,8 @@
 import type { StateOverview } from '@ems/protocol';
-import { Alert, Anchor, Button, FileButton, Group, Loader, Text } from '@mantine/core';
-import { useRef, type ReactNode } from 'react';
+import { Alert, Anchor, Group, Loader, Text } from '@mantine/core';
+import { type ReactNode } from 'react';
 import { Link } from 'react-router';
+import { ChooseFiles } from '../kit/ChooseFiles';
 import { DataTable, type Column } from '../kit/DataTable';
 import { formatLocalTime } from '../kit/local-time';
 import { RowButton } from '../kit/RowButton';
@@ -15,12 +16,6 @@ type StoredFile = StateOverview['files'][number];
 export function Checking(): ReactNode {
   const add = useAddFiles();
   const remove = useRemoveFile();
-  // Without a reset, choosing the same file again would do nothing.
-  const reset = useRef<() => void>(null);
-  const onChosen = (chosen: File[]): void => {
-    if (chosen.length > 0) add.mutate(chosen);
-    reset.current?.();
-  };
 
   const columns: Column<StoredFile>[] = [
     { heading: 'File', kind: 'title', cell: ({ name }) => name },
@@ -39,13 +34,15 @@ export function Checking(): ReactNode {
     <Section
       hint="Every chart is checked against these files after it is uploaded. What they find is shown on the chart."
       actions={
-        <FileButton multiple accept=".zip,.xsd,.sch,.xml" resetRef={reset} onChange={onChosen}>
-          {(props) => (
-            <Button loading={add.isPending} {...props}>
-              Add files
-            </Button>
-          )}
-        </FileButton>
+        <ChooseFiles
+          multiple
+          accept=".zip,.xsd,.sch,.xml"
+          inputName="Files to add"
+          loading={add.isPending}
+          onChosen={add.mutate}
+        >
+          Add files
+        </ChooseFiles>
       }
     >
       <Failure title="These files cannot be used" error={add.error} />

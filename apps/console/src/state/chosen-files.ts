@@ -1,5 +1,6 @@
 import { MAX_STATE_FILES_BYTES, type StateFiles } from '@ems/protocol';
-import { strFromU8, unzipSync } from 'fflate';
+import { unzipSync } from 'fflate';
+import { base64Of, bytesOf } from '../api/files';
 
 type Named = [name: string, bytes: Uint8Array];
 
@@ -14,7 +15,7 @@ export async function readChosenFiles(chosen: File[]): Promise<StateFiles> {
   for (const file of chosen) {
     const isZip = /\.zip$/i.test(file.name);
     if (file.size > MAX_STATE_FILES_BYTES || !(isZip || fits(file.size))) throw new Error(tooLarge);
-    const bytes = new Uint8Array(await file.arrayBuffer());
+    const bytes = await bytesOf(file);
     files.push(...(isZip ? unzip(file.name, bytes, fits) : [[file.name, bytes] as Named]));
     if (room < 0) throw new Error(tooLarge);
     if (files.length === 0) throw new Error(`${file.name} holds no .xsd or .sch file.`);
@@ -23,7 +24,7 @@ export async function readChosenFiles(chosen: File[]): Promise<StateFiles> {
   const schemas = files.map(([name]) => name).filter((name) => /\.xsd$/i.test(name));
   const repeated = schemas.find((name, index) => schemas.indexOf(name) !== index);
   if (repeated) throw new Error(`${repeated} is there twice. Choose one set of schema files.`);
-  return { files: files.map(([name, bytes]) => ({ name, base64: btoa(strFromU8(bytes, true)) })) };
+  return { files: files.map(([name, bytes]) => ({ name, base64: base64Of(bytes) })) };
 }
 
 function unzip(zipName: string, zip: Uint8Array, fits: (size: number) => boolean): Named[] {

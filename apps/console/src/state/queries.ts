@@ -9,9 +9,10 @@ import {
   type StateTest,
 } from '@ems/protocol';
 import { useIdle } from '@mantine/hooks';
-import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
+import { useMutation, useQuery } from '@tanstack/react-query';
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import { request, send } from '../api/request';
+import { useChangeOf } from '../api/use-change';
 import { readChosenFiles } from './chosen-files';
 
 const queryKey = ['state'];
@@ -34,27 +35,22 @@ export function useStateOverview(): UseQueryResult<StateOverview> {
 
 type Change<T> = UseMutationResult<unknown, Error, T>;
 
-function useChange<T>(mutationFn: (change: T) => Promise<unknown>): Change<T> {
-  const queryClient = useQueryClient();
-  return useMutation({ mutationFn, onSuccess: () => queryClient.invalidateQueries({ queryKey }) });
-}
-
 export function useAddFiles(): Change<File[]> {
-  return useChange(async (chosen) =>
+  return useChangeOf(queryKey, async (chosen) =>
     send('POST', '/state/files', await readChosenFiles(chosen), 2 * STATE_FILES_READING_MS),
   );
 }
 
 export function useRemoveFile(): Change<string> {
-  return useChange((id) => send('DELETE', `/state/files/${id}`));
+  return useChangeOf(queryKey, (id) => send('DELETE', `/state/files/${id}`));
 }
 
 export function useSaveService(): Change<StateServiceChange> {
-  return useChange((change) => send('PUT', '/state/service', change));
+  return useChangeOf(queryKey, (change) => send('PUT', '/state/service', change));
 }
 
 export function useSendAgain(): Change<SendAgain> {
-  return useChange((which) => send('POST', '/state/send-again', which));
+  return useChangeOf(queryKey, (which) => send('POST', '/state/send-again', which));
 }
 
 export function useTestService(): UseMutationResult<StateTest, Error, void> {

@@ -1,4 +1,4 @@
-import { fields } from '@ems/chart';
+import { fields, labelIn } from '@ems/chart';
 import { unitDefaultKeys, type Unit } from '@ems/protocol';
 import { Button } from '@mantine/core';
 import type { ReactNode } from 'react';
@@ -17,8 +17,7 @@ const facts: Column<Unit>[] = [
   { heading: 'Call sign', kind: 'title', cell: (unit) => unit.callSign },
   ...unitDefaultKeys.map((key) => ({
     heading: fields[key].label,
-    cell: ({ defaults }: Unit) =>
-      fields[key].choices.find(({ value }) => value === defaults?.[key])?.label,
+    cell: ({ defaults }: Unit) => labelIn(fields[key].choices, defaults?.[key]),
   })),
   {
     heading: 'Status',

@@ -1,5 +1,6 @@
 import type { XmlDocument } from 'libxml2-wasm';
 import { parseXmlDocument, type Document } from 'slimdom';
+import { NO_DOCTYPE } from '../wording';
 
 export type Libxml = typeof import('libxml2-wasm');
 
@@ -29,11 +30,9 @@ export function parse(libxml: Libxml, bytes: Uint8Array, url?: string): XmlDocum
   }
   if (document.dtd === null) return document;
   document.dispose();
+  // The parser does not say which line it is on. In UTF-16 a byte stands between the letters.
   const [before = ''] = /^[^]*?<.?!.?D/.exec(Buffer.from(bytes).toString('latin1')) ?? [];
-  throw new NotXml(
-    'A DOCTYPE is not allowed, because it can refer to other files',
-    before.split('\n').length,
-  );
+  throw new NotXml(NO_DOCTYPE, before.split('\n').length);
 }
 
 /** The same document for the XPath 3.1 engine, since libxml2 has only XPath 1. */

@@ -1,4 +1,5 @@
 import type { ErrorDetail, XmlDocument, XmlElement, XmlNode, XsdValidator } from 'libxml2-wasm';
+import { oneLine } from '../wording';
 import { schemaRole, UnusableFile, type Finding, type NamedFile } from './finding';
 import { NotXml, parse, type Libxml } from './parse';
 
@@ -71,9 +72,9 @@ export function compileSchema(libxml: Libxml, { entry, files }: SchemaFiles): Sc
 function findingOf(libxml: Libxml, document: XmlDocument, detail: ErrorDetail): Finding {
   const node = detail.xpath ? nodeAt(document, detail.xpath) : null;
   const location = locate(node instanceof libxml.XmlElement ? node : (node?.parent ?? null));
-  const text = detail.message.replace(/\{https?:[^}]*\}/g, '').replace(/\s+/g, ' ');
+  const text = oneLine(detail.message.replace(/\{https?:[^}]*\}/g, ''));
   const concerns = location ? [location] : [];
-  return { role: schemaRole, rule: '-', location, text: text.trim(), concerns, line: detail.line };
+  return { role: schemaRole, rule: '-', location, text, concerns, line: detail.line };
 }
 
 function nodeAt(document: XmlDocument, xpath: string): XmlNode | null {

@@ -5,7 +5,6 @@ import {
   isAbsence,
   isAnswered,
   labelOf,
-  pathOf,
   termOf,
   type Answer,
   type Chart,
@@ -18,6 +17,7 @@ import { NOT_APPLICABLE, UNNAMED_CREW } from './codes';
 import { Elements, type Entry } from './elements';
 import { encodeAbsence, encodeStandard, encodeValue, negativeOf, valuesOf } from './encode';
 import { fits } from './formats';
+import { pathIn } from './plain-fields';
 import type { ExportSettings } from './settings';
 
 export interface PutOptions {
@@ -29,9 +29,6 @@ export interface PutOptions {
   /** Takes the place of `narrate`, so that a row can say all that it has to on one line. */
   narrate?: (line: string) => void;
 }
-
-const pathIn = (holder: { id?: string }, field: Field): string =>
-  pathOf(field, field.group && holder.id);
 
 /** One chart on its way to becoming a report. */
 export class Draft {

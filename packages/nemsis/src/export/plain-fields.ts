@@ -1,8 +1,14 @@
-import { exam, fields, fieldsIn, type Field, type ImportedRowGroup } from '@ems/chart';
+import { exam, fields, fieldsIn, pathOf, type Field, type ImportedRowGroup } from '@ems/chart';
 
 // A plain field is written and read by its declaration alone. The rest have code of their own.
 
 const { patient, history } = fields;
+
+export type CareGroup = 'vitals' | 'medications' | 'interventions';
+
+/** The path of a field's answer in the row, group or chart that holds it. */
+export const pathIn = (holder: { id?: string }, field: Field): string =>
+  pathOf(field, field.group && holder.id);
 
 export const insuranceFields: Field[] = [
   patient.insurer,

@@ -1,10 +1,8 @@
 import { fields, gcsTotal, pathOf, type Etco2Unit, type VitalSet } from '@ems/chart';
 import { etco2Types, keyOf, MMHG, performerRoles, UNNAMED_CREW } from '../export/codes';
-import { groupNames, plainFields } from '../export/plain-fields';
+import { groupNames, plainFields, type CareGroup } from '../export/plain-fields';
 import type { Holder, Reading } from './reading';
 import type { Source } from './source';
-
-type CareGroup = 'vitals' | 'medications' | 'interventions';
 
 /** A report with no such care still has one group, filled with Not Values. */
 const hasContent = (row: Source): boolean =>

@@ -1,5 +1,4 @@
 import {
-  pathOf,
   type Answer,
   type Field,
   type OddNegative,
@@ -11,6 +10,7 @@ import {
 import { describeElement } from '../export/element-names';
 import { fits } from '../export/formats';
 import { isGroup, layoutOf } from '../export/layout';
+import { pathIn } from '../export/plain-fields';
 import { decodeAbsence, decodeValue, qualify, standardOf, takes } from './decode';
 import { BadInput, type Source, type SourceEntry } from './source';
 
@@ -86,7 +86,7 @@ export class Reading {
       holder[field.key] = answer;
       return;
     }
-    this.apart[pathOf(field, field.group && holder.id)] = answer;
+    this.apart[pathIn(holder, field)] = answer;
     const distinct = Array.isArray(answer) && [...new Set<string>(answer)];
     if (distinct && takes(field, distinct)) holder[field.key] = distinct;
   }
@@ -98,7 +98,7 @@ export class Reading {
       const { element, negative, isMapped } = entry;
       if (negative === undefined || isMapped || !isNational(element)) continue;
       if (!NEGATIVE.test(negative)) this.reject(entry);
-      const path = pathOf(field, field.group && holder.id);
+      const path = pathIn(holder, field);
       (this.negatives[path] ??= []).push({ negative, value: this.value(field, entry) });
       entry.isMapped = true;
     }

@@ -1,5 +1,6 @@
 import { parseXmlDocument, type Element } from 'slimdom';
 import { schemaRole, type Finding } from '../check/finding';
+import { oneLine } from '../wording';
 import type { Operation } from './envelopes';
 
 /** No answer about the records came back. The message is for an administrator. */
@@ -20,7 +21,7 @@ export interface Reply {
 const all = (parent: Element, name: string): Element[] => parent.getElementsByTagNameNS('*', name);
 
 function textOf(parent: Element | undefined, name: string): string {
-  return (parent && all(parent, name)[0]?.textContent?.replace(/\s+/g, ' ').trim()) ?? '';
+  return oneLine((parent && all(parent, name)[0]?.textContent) ?? '');
 }
 
 export function readReply(operation: Operation, httpStatus: number, body: string): Reply {
@@ -64,7 +65,7 @@ function note(text: string): Reason {
 
 function customReason(type: Element): Reason {
   const report = type.parentElement?.children.map((part) => part.textContent).join(' ') ?? '';
-  return note(report.replace(/\s+/g, ' ').trim().slice(0, 2000));
+  return note(oneLine(report).slice(0, 2000));
 }
 
 function schemaReason(error: Element): Reason {

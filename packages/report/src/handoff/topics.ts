@@ -4,6 +4,7 @@ import {
   examFindings,
   historyOf,
   homeMedsOf,
+  impressionsOf,
   injuryFacts,
   labelled,
   timeFact,
@@ -16,7 +17,7 @@ import { measurementsOf } from '../words/vitals';
 function problem(telling: Telling): Part[] {
   const { say, answer } = telling;
   return [
-    after('Impression:', joined('; ', say(fields.primaryImpression), say(fields.otherImpressions))),
+    impressionsOf(telling),
     after('Complaint:', say(fields.chiefComplaint) || say(fields.primarySymptom)),
     answer(fields.strokeSuspected) === true && 'Stroke suspected',
     timeFact(telling, fields.onsetAt),

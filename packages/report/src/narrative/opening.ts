@@ -5,6 +5,7 @@ import {
   examFindings,
   historyOf,
   homeMedsOf,
+  impressionsOf,
   injuryFacts,
   labelled,
   symptomsOf,
@@ -104,11 +105,10 @@ export function presentation(telling: Telling): string[] {
 }
 
 export function assessment(telling: Telling): string[] {
-  const { say } = telling;
   return [
     ...examFindings(telling),
     ...labelled(telling, fields.history.substanceSigns, fields.history.barriers),
-    after('Impression:', joined('; ', say(fields.primaryImpression), say(fields.otherImpressions))),
+    impressionsOf(telling),
     telling.answer(fields.strokeSuspected) === true && 'Stroke suspected',
     ...labelled(telling, fields.initialAcuity),
   ].map((text) => sentence(text));

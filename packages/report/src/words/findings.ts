@@ -35,6 +35,13 @@ export function symptomsOf({ chart, answer }: Telling): string {
   return wordsFor(fields.otherSymptoms, codes.map(String), chart.terms);
 }
 
+export function impressionsOf({ say }: Telling): string {
+  return after(
+    'Impression:',
+    joined('; ', say(fields.primaryImpression), say(fields.otherImpressions)),
+  );
+}
+
 /** `Label: answer` for each field that has one. */
 export function labelled(telling: Telling, ...among: Field[]): string[] {
   return among.map((field) => after(`${field.label}:`, telling.say(field))).filter(Boolean);

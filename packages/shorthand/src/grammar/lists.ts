@@ -1,29 +1,10 @@
 import { addingAfter, addingBefore, doubt, leavingOut } from '../doubts';
-import type { Item, ListedEntry, ListKind } from '../entries';
-import type { Word } from '../text/words';
-import type { ItemRole } from '../vocabulary/senses';
-import { acuteConditions } from '../vocabulary/slang';
+import type { ListKind } from '../entries';
 import { amount, type StatedAmount } from './amount';
 import { clock } from './clock';
 import { hasTag, isBreak, REACH, type Cursor } from './cursor';
-import { duration, itemNamed, reason } from './details';
-import type { EntryPiece, Piece } from './piece';
-
-type ListedPiece = EntryPiece<ListedEntry> & { item?: Item };
-type Place = NonNullable<ListedEntry['pick']>['list'];
-
-/** Where each list's names are looked for, in order. One with no place is kept as free text. */
-const sources: Record<ListKind, [ItemRole, Place?][]> = {
-  history: [['condition', 'conditions']],
-  homeMed: [['home', 'homeMeds']],
-  allergy: [['drugAllergy', 'allergies'], ['otherAllergy', 'otherAllergies'], ['home'], ['given']],
-};
-
-export const belongsTo = (list: ListKind, word: Word | undefined): boolean =>
-  sources[list].some(([role]) => word?.[role]);
-
-const isAcute = (word: Word | undefined): boolean =>
-  acuteConditions.includes(word?.condition?.[0]?.code ?? '');
+import { reason } from './details';
+import { type ListedPiece, belongsTo, isAcute, nameIn, whenInThePast } from './list-names';
 
 /**
  * One name in a list of history, home medications or allergies.
@@ -41,18 +22,6 @@ export function listed(cursor: Cursor, open: ListKind | undefined): ListedPiece 
     (open && cursor.attempt(() => quoted(cursor, open))) ??
     cursor.attempt(() => takenRegularly(cursor));
   return piece && { ...piece, ...cursor.since(first) };
-}
-
-function nameIn(list: ListKind, cursor: Cursor): ListedPiece | undefined {
-  const word = cursor.takeIf((it) => belongsTo(list, it));
-  const [role, place] = sources[list].find(([it]) => word?.[it]) ?? [];
-  if (!word || !role) return undefined;
-  const { item, doubts } = itemNamed(word, word[role] ?? []);
-  if (!item) return undefined;
-  const entry: ListedEntry = { kind: list, label: item.label };
-  if (place) entry.pick = { list: place, code: item.code };
-  if (list === 'allergy') entry.classes = item.classes;
-  return { kind: 'entry', ...cursor.since(word), entry, item, isBare: true, doubts };
 }
 
 /** "PCN and sulfa allergy". */
@@ -92,20 +61,6 @@ function condition(cursor: Cursor): ListedPiece | undefined {
   return (cursor.attempt(() => whenInThePast(cursor)) ?? times)
     ? { ...piece, unused: [cursor.since(first)] }
     : piece;
-}
-
-/** "2019", "in 2019", "two years ago". */
-function whenInThePast(cursor: Cursor): boolean {
-  if (duration(cursor)) {
-    const isLong = /^(y|mo|w)/.test(cursor.peek(-1)?.text ?? '');
-    cursor.takeIf((word) => word.text === 'ago');
-    return isLong;
-  }
-  if (cursor.takeIf((word) => word.text === 'last year')) return true;
-  const isLinked = cursor.takeIf((word) => ['in', 'since', '('].includes(word.text)) !== undefined;
-  if (!cursor.number((value) => value > 1940 && value < 2100)) return false;
-  // "MI 2019 aspirin 324" may hold a time.
-  return isLinked || isBreak(cursor.peek()) || cursor.sees('and') || !!cursor.peek()?.condition;
 }
 
 function allergen(cursor: Cursor): ListedPiece | undefined {
@@ -194,62 +149,4 @@ function quoted(cursor: Cursor, list: ListKind): ListedPiece | undefined {
     isBare: true,
     doubts: [],
   };
-}
-
-/**
- * The list that a small word opens, judged by the name that follows.
- *
- *     "has" lasting condition | "had" condition when | "on" home drug | "diabetic"
- */
-export function impliedHeading(cursor: Cursor, open: ListKind | undefined): Piece | undefined {
-  const first = cursor.peek();
-  const list = cursor.attempt((): ListKind | false => {
-    const word = cursor.take('has', 'on');
-    if (!word)
-      return (
-        open !== 'history' &&
-        !!first?.condition &&
-        /(diabet|asthmat|epilept)ic$/.test(first.text) &&
-        'history'
-      );
-    cursor.skip('filler');
-    const name = cursor.peek();
-    if (hasTag(word, 'on')) {
-      const isRunning =
-        name?.home?.[0]?.code === 'OXYGEN' || (name?.given && cursor.peek(1)?.value !== undefined);
-      return !!name?.home && !isRunning && 'homeMed';
-    }
-    const isDated = cursor.foresees(() => nameIn('history', cursor) && whenInThePast(cursor));
-    return (
-      !!name?.condition && (isDated || (!isAcute(name) && !cursor.sees('finding'))) && 'history'
-    );
-  });
-  return list && { kind: 'heading', list, ...cursor.since(first), doubts: [] };
-}
-
-const openers: Record<ListKind, [words: string, label: string]> = {
-  history: ['hx', 'History'],
-  homeMed: ['takes', 'Home medication'],
-  allergy: ['allergic to', 'Allergy'],
-};
-
-/** A name that no heading explains. */
-export function unplaced(cursor: Cursor): ListedPiece | undefined {
-  const word = cursor.peek();
-  // "AF" alone is a rhythm, but "has AF" may be history.
-  const hasOtherSense =
-    word?.cue ?? word?.heading ?? (word?.tags && !hasTag(cursor.peek(-1), 'has'));
-  if (!word || hasOtherSense) return undefined;
-  const lists = (Object.keys(openers) as ListKind[]).filter((list) => belongsTo(list, word));
-  const piece = lists[0] && nameIn(lists[0], cursor);
-  if (!piece) return undefined;
-  const rewrites = lists.map((list) => addingBefore(word, ...openers[list]));
-  const words = lists.map((list) => `“${openers[list][0]}”`).join(' or ');
-  const asked = doubt(
-    word,
-    `What is § here? Put ${words} before it.`,
-    ...rewrites,
-    leavingOut(word),
-  );
-  return { ...piece, isUnplaced: true, doubts: [asked] };
 }

@@ -1,14 +1,17 @@
 import type { Item, ListKind } from '../entries';
 import type { Word } from '../text/words';
 import type { Vocabulary } from '../vocabulary/vocabulary';
-import { aside, otherPatient, singleWord } from './asides';
+import { aside, otherPatient } from './asides';
 import { callTime } from './call-time';
 import { clock } from './clock';
 import { Cursor, hasTag } from './cursor';
 import { drug, furtherDose } from './drug';
-import { belongsTo, impliedHeading, listed, unplaced } from './lists';
+import { belongsTo } from './list-names';
+import { listed } from './lists';
 import { isEntryOf, type Piece } from './piece';
 import { procedure } from './procedure';
+import { singleWord } from './single-word';
+import { impliedHeading, unplaced } from './unheaded';
 import { vital } from './vitals';
 
 /** What earlier phrases mean for the next one. */

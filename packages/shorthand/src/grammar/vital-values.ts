@@ -1,4 +1,4 @@
-import { fields, fromOtherUnit } from '@ems/chart';
+import { fields, fromOtherUnit, isInOtherUnit } from '@ems/chart';
 import { addingAfter, doubt, replacing, type Doubt } from '../doubts';
 import type { Readings } from '../entries';
 import type { Word } from '../text/words';
@@ -120,14 +120,13 @@ function meterFlag(cursor: Cursor): Found | undefined {
   });
 }
 
-/** No living patient's temperature could be in either scale. */
-const HIGHEST_CELSIUS = 50;
-
-export function temperature({ value }: Numeral, cursor: Cursor): Found {
+export function temperature({ value, text }: Numeral, cursor: Cursor): Found {
   cursor.take('degrees');
   const scale = cursor.take('fahrenheit', 'celsius');
   cursor.take('thermometer');
-  const isFahrenheit = scale ? hasTag(scale, 'fahrenheit') : value > HIGHEST_CELSIUS;
+  const isFahrenheit = scale
+    ? hasTag(scale, 'fahrenheit')
+    : isInOtherUnit(fields.vitals.tempC, text);
   const tempC = isFahrenheit ? fromOtherUnit(value, fields.vitals.tempC.otherUnit) : value;
   return { readings: { tempC } };
 }

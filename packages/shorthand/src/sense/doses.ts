@@ -1,28 +1,15 @@
-import {
-  amountConcern,
-  fields,
-  formatAmount,
-  formatAnswer,
-  rounded,
-  type Amount,
-  type Dosing,
-} from '@ems/chart';
+import { amountConcern, fields, formatAmount, parseNumber, type Dosing } from '@ems/chart';
 import { addingAfter, doubt, leavingOut, standingBy, type Doubt } from '../doubts';
 import type { Item } from '../entries';
 import type { DrugPiece } from '../grammar/drug-details';
 import { isEntryOf } from '../grammar/piece';
 import { keysOf } from '../text/words';
-import {
-  allergicReasons,
-  otherDrugsRoutes,
-  plainAmounts,
-  plainRoutes,
-  standInLimits,
-} from '../vocabulary/slip-guards';
+import { allergicReasons, standInLimits } from '../vocabulary/slip-guards';
 import type { Vocabulary } from '../vocabulary/vocabulary';
 import { nearest, type Line } from './line';
+import { routeLabel } from './routes';
+import { unitConcern, smallnessConcern, routeConcern } from './dose-concerns';
 
-const routeLabel = (route: string): string => formatAnswer(fields.medications.route, route, {});
 const CONFIRM = 'Correct it, or say that it is right.';
 
 /** Settles each drug's concentration, and asks about any dose that is unsafe. */
@@ -53,26 +40,6 @@ export function checkDoses(line: Line, vocabulary: Vocabulary, text: string): vo
   }
 }
 
-/** "Albuterol and atrovent via neb" is one nebulizer. Other routes may be the last drug's alone. */
-export function shareRoutes(line: Line): void {
-  for (let at = line.length - 1; at >= 0; at -= 1) shareRoute(line, at);
-}
-
-function shareRoute(line: Line, at: number): void {
-  const piece = line[at];
-  if (!isEntryOf(piece, 'medication') || piece.entry.route) return;
-  const link = nearest(line, at, 1);
-  const next = line[line[link]?.kind === 'join' ? nearest(line, link, 1) : link];
-  const route = isEntryOf(next, 'medication') ? next.entry.route : undefined;
-  if (!route) return;
-  const onlyRoute = plainRoutes[piece.entry.item.code];
-  if (route === 'Neb' && onlyRoute === 'Neb') piece.entry.route = route;
-  else if (line[link]?.kind === 'join' && routesOf(piece.entry.item).includes(route)) {
-    const shared = addingAfter(piece, route, routeLabel(route));
-    piece.doubts.push(doubt(piece, 'By which route was § given? Add it.', shared));
-  }
-}
-
 function settleStrength(piece: DrugPiece, { items }: Vocabulary): Doubt[] {
   const { strength, entry } = piece;
   if (!strength) return [];
@@ -99,11 +66,6 @@ function furtherDoseDoubts(
   ];
 }
 
-function routesOf({ code, dosing }: Item): string[] {
-  const usual = dosing?.usual.map(({ route }) => route) ?? [];
-  return [...usual, ...(plainRoutes[code] ?? otherDrugsRoutes).split(' ')];
-}
-
 function dosingOf({ code, dosing }: Item): Dosing {
   const max = dosing?.max.length ? dosing.max : (standInLimits[code] ?? []);
   return { usual: dosing?.usual ?? [], max, reviewed: false };
@@ -125,7 +87,8 @@ function doseDoubts(piece: DrugPiece, isForAllergy: boolean): Doubt[] {
     });
     return [doubt(piece, 'How much § did you give? Add the dose and its unit.', ...choices)];
   }
-  if (isUnrecordable(dose)) return [doubt(piece, 'The dose in § cannot be recorded. Correct it.')];
+  if (parseNumber(fields.medications.dose, String(dose)).problem)
+    return [doubt(piece, 'The dose in § cannot be recorded. Correct it.')];
   if (unit === 'mL' && item.concentrations) {
     return [doubt(piece, 'Add the concentration to §, or write the dose by weight.')];
   }
@@ -157,11 +120,6 @@ function doseDoubts(piece: DrugPiece, isForAllergy: boolean): Doubt[] {
     : [];
 }
 
-function isUnrecordable(dose: number): boolean {
-  const { accepted, decimals } = fields.medications.dose;
-  return dose < accepted.min || dose > accepted.max || Number(dose.toFixed(decimals)) !== dose;
-}
-
 /** The unit to check a bare number by. It is never recorded. */
 function onlyLikelyUnit(
   { entry, isCounted }: DrugPiece,
@@ -177,46 +135,4 @@ function onlyLikelyUnit(
     known.filter((it) => dose >= it.dose / reach && dose <= it.dose * 1.01).map((it) => it.unit),
   );
   return units.size === 1 ? [...units][0] : undefined;
-}
-
-const masses = ['mcg', 'mg', 'g'];
-
-function unitConcern({ unit }: Amount, { max }: Dosing, { label }: Item): string | undefined {
-  if (max.length === 0) return `The agency has set no limit for ${label}, so check the dose.`;
-  const isLike = (it: Amount): boolean =>
-    it.unit === unit || [it.unit, unit].every((one) => masses.includes(one));
-  if (max.some(isLike)) return undefined;
-  return unit === 'mL'
-    ? 'A volume does not say how much drug was given.'
-    : `${label} is not usually measured in that unit.`;
-}
-
-/** Below this share of the smallest usual dose, even an infant's is unlikely. */
-const SMALLEST_SHARE = 1 / 40;
-
-function smallnessConcern({ dose, unit }: Amount, { usual }: Dosing): string | undefined {
-  const doses = usual.filter((it) => it.unit === unit).map((it) => it.dose);
-  if (doses.length === 0) return undefined;
-  const smallest = Math.min(...doses);
-  if (rounded(dose * 10, 3) === smallest) return 'That is a tenth of a usual dose.';
-  return dose < smallest * SMALLEST_SHARE ? 'That is far below a usual dose.' : undefined;
-}
-
-function routeConcern(
-  { dose, unit }: Amount,
-  { entry }: DrugPiece,
-  isForAllergy: boolean,
-): string | undefined {
-  const { item, route } = entry;
-  if (!route) return undefined;
-  if (!routesOf(item).includes(route)) return `${item.label} is not usually given by that route.`;
-  const code = item.code.startsWith('EPINEPHRINE') ? 'EPINEPHRINE' : item.code;
-  if (code === 'EPINEPHRINE' && isForAllergy && ['IV', 'IO'].includes(route)) {
-    return 'That is epinephrine into a vein for a patient with a pulse.';
-  }
-  const plain = plainAmounts[code];
-  const [size, sizeUnit] = unit === 'mcg' ? [dose / 1000, 'mg'] : [dose, unit];
-  const bands = plain?.unit === sizeUnit ? plain.byRoute[route] : undefined;
-  const fits = !bands || bands.some(([min, max]) => size >= min && size <= max);
-  return fits ? undefined : 'That is an unusual amount for the route.';
 }

@@ -5,9 +5,10 @@ import type { Piece } from '../grammar/piece';
 import { namesLike } from '../vocabulary/near-names';
 import type { Cue } from '../vocabulary/senses';
 import type { Vocabulary } from '../vocabulary/vocabulary';
-import { clausesOf, isEntry, isTreatmentPiece, type Line } from './line';
+import { clausesOf, isCue, isEntry, isTreatmentPiece, type Line } from './line';
 
 const UNBOUND = 'What does § rule out? Put it right before that, with a comma on each side.';
+const WHICH = 'Which treatment does § go with? Put it right after that one, then a comma.';
 const WHO = 'If someone else gave it before you arrived, add “PTA”. If not, use the form.';
 
 const cueQuestions: Record<Cue, string> = {
@@ -21,11 +22,11 @@ const cueQuestions: Record<Cue, string> = {
   stopped: '§ cannot be charted from here. Take it out, and use the entry’s form.',
   again: '§ leans on an earlier entry. Write the drug and the dose in full.',
   otherPatient: '§ may be another patient. Open their chart, or take it out.',
-  priorToArrival: 'Which treatment does § go with? Put it right after that one, then a comma.',
+  priorToArrival: WHICH,
   relative: `Is this about §, or done by them? ${WHO}`,
   outsider: `Was this done by §? ${WHO}`,
   selfGiven: `§ says that the crew did not give it. ${WHO}`,
-  partner: 'Which treatment does § go with? Put it right after that one, then a comma.',
+  partner: WHICH,
 };
 
 const denials: readonly Cue[] = ['no', 'notDone', 'refused'];
@@ -35,22 +36,19 @@ const MOST_SUGGESTED = 3;
 
 type Stray = Piece & { kind: 'stray' };
 
-const isCue = (piece: Piece, cues: readonly Cue[]): boolean =>
-  piece.kind === 'cue' && cues.includes(piece.cue);
-
 /** "No shock advised" need not be understood word for word, if it holds no number and no doubt. */
 function isPlainDenial(clause: Piece[]): boolean {
   const hasVerb = clause.some(({ kind }) => kind === 'verb');
   const isEvent = hasVerb || clause.some(({ kind }) => kind === 'clock');
-  const hasLooseNo = clause.some((piece) => isCue(piece, ['no']));
+  const hasLooseNo = clause.some((piece) => isCue(piece, 'no'));
   const denies = (piece: Piece): boolean =>
     piece.kind === 'denial' ||
     piece.kind === 'dropped' ||
-    isCue(piece, denials) ||
-    (isCue(piece, ['relative', 'outsider']) && !isEvent);
+    isCue(piece, ...denials) ||
+    (isCue(piece, 'relative', 'outsider') && !isEvent);
   const unsettles = (piece: Piece): boolean =>
     (piece.kind === 'stray' && /\d/.test(piece.word.text)) ||
-    isCue(piece, ['unsure', 'correction']) ||
+    isCue(piece, 'unsure', 'correction') ||
     (piece.kind === 'clock' && piece.doubts.length > 0) ||
     // "No BP" and "no meds or allergies" may each be a fact to chart.
     (piece.kind === 'stray' && piece.word.vital !== undefined && hasLooseNo && !hasVerb) ||

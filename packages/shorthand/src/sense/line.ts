@@ -2,7 +2,7 @@ import { spanning } from '../doubts';
 import { isListed, isTreatment } from '../entries';
 import { hasTag, REACH } from '../grammar/cursor';
 import type { EntryPiece, Piece } from '../grammar/piece';
-import type { Tag } from '../vocabulary/senses';
+import type { Cue, Tag } from '../vocabulary/senses';
 
 /** The line's phrases. Each pass replaces the ones that it settles, in place. */
 export type Line = Piece[];
@@ -50,6 +50,9 @@ export const isListedPiece = (piece: Piece | undefined): boolean =>
 
 export const isFiller = (piece: Piece | undefined, tag: Tag): boolean =>
   piece?.kind === 'filler' && hasTag(piece.word, tag);
+
+export const isCue = (piece: Piece | undefined, ...cues: Cue[]): boolean =>
+  piece?.kind === 'cue' && cues.includes(piece.cue);
 
 export const isComma = (piece: Piece | undefined): boolean =>
   piece?.kind === 'break' && piece.word.text === ',';

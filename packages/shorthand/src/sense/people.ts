@@ -1,9 +1,11 @@
 import { doubt } from '../doubts';
 import { isTreatment, type InterventionEntry, type MedicationEntry } from '../entries';
 import type { Piece } from '../grammar/piece';
+import { type Cue } from '../vocabulary/senses';
 import {
   clausesOf,
   isComma,
+  isCue,
   isEntry,
   isFiller,
   isListedPiece,
@@ -12,9 +14,6 @@ import {
   textOf,
   type Line,
 } from './line';
-
-const isCue = (piece: Piece | undefined, ...cues: string[]): boolean =>
-  piece?.kind === 'cue' && cues.includes(piece.cue);
 
 /** Rules out what the line says of a relative's health, and passes over one who only reports. */
 export function applyOtherPeople(line: Line): void {
@@ -77,7 +76,7 @@ export function applyWhoAndWhen(line: Line): void {
   const entryCount = line.filter(isEntry).length;
 
   function bind(
-    cues: string[],
+    cues: Cue[],
     apply: (entry: (typeof inLine)[number], piece: Piece) => unknown,
   ): void {
     for (const clause of clauses) {

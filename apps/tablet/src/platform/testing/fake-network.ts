@@ -20,11 +20,6 @@ export function setConnected(connected: boolean) {
   for (const listener of listeners) listener({ isConnected, isInternetReachable: false });
 }
 
-export function resetNetwork() {
-  listeners.clear();
-  isConnected = true;
-}
-
 interface Init {
   method?: string;
   headers?: Record<string, string>;

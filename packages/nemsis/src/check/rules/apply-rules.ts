@@ -1,4 +1,5 @@
 import type { Document, Element, Node } from 'slimdom';
+import { oneLine } from '../../wording';
 import type { Finding } from '../finding';
 import type { Focus } from './functions';
 import { elementOf, NodeIndex } from './matching';
@@ -59,10 +60,6 @@ function findingOf({ id, role, message, present, missing }: Assertion, focus: Fo
 function failure(rule: string, node: Node, error: unknown): Finding {
   const text = oneLine(`This rule could not be applied here. ${(error as Error).message}`);
   return { role: '[ERROR]', rule, location: locate(node), text, concerns: [] };
-}
-
-function oneLine(text: string): string {
-  return text.replace(/[ \t\r\n]+/g, ' ').trim();
 }
 
 function locate(node: Node): string {
