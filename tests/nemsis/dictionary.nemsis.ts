@@ -2,7 +2,13 @@ import { readFileSync } from 'node:fs';
 import { allFields, importedFields, importedRows, type Field } from '@ems/chart';
 import * as codes from '../../packages/nemsis/src/export/codes';
 import { fits } from '../../packages/nemsis/src/export/formats';
-import { headerLayout, isGroup, reportLayout } from '../../packages/nemsis/src/export/layout';
+import {
+  headerLayout,
+  isGroup,
+  reportLayout,
+  rowGroupOf,
+} from '../../packages/nemsis/src/export/layout';
+import { groupNames, plainFields } from '../../packages/nemsis/src/export/plain-fields';
 import { standard } from './standard';
 
 function table(name: string): Record<string, string>[] {
@@ -50,6 +56,13 @@ test('the export has a place for all 148 national elements, and for each that a 
   expect(national.filter((element) => !names.includes(element))).toEqual([]);
   expect(declared.filter(({ nemsis }) => !names.includes(nemsis))).toEqual([]);
   expect(names.filter((name) => !elements.has(name))).toEqual([]);
+});
+
+test('a field that is written by its declaration alone is in the group that it is written to', () => {
+  const misplaced = Object.entries(plainFields).flatMap(([group, among]) =>
+    among.filter(({ nemsis }) => nemsis && rowGroupOf(nemsis) !== groupNames[group]),
+  );
+  expect(misplaced.map(({ name }) => name)).toEqual([]);
 });
 
 test('it insists on the same elements as the standard', () => {

@@ -259,10 +259,10 @@ test('keys from a newer version are listed as text', () => {
   const markup = render({
     stroke: { scale: 2 },
     patient: { ...patient, language: 'Welsh' },
-    vitals: [{ ...vitals[0], lactate: 0 }],
+    vitals: [{ ...vitals[0], newerReading: 0 }],
   });
   expect(section('unknown', markup)).toContain(
-    'stroke {"scale":2} patient.language Welsh Vital set 1: lactate 0',
+    'stroke {"scale":2} patient.language Welsh Vital set 1: newerReading 0',
   );
   expect(render()).not.toContain('Other recorded data');
 });
