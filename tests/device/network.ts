@@ -1,16 +1,13 @@
 import { setImmediate } from 'node:timers/promises';
 import type { Clock, Fetch, HttpRequest, HttpResponse } from '@ems/device';
 
-export interface SeenRequest extends HttpRequest {
+interface SeenRequest extends HttpRequest {
   path: string;
   atMs: number;
 }
 
 /** Stands between a request and the server. `deliver` hands the request on. */
-export type Fault = (
-  deliver: () => Promise<Response>,
-  request: SeenRequest,
-) => Promise<HttpResponse>;
+type Fault = (deliver: () => Promise<Response>, request: SeenRequest) => Promise<HttpResponse>;
 
 export const UPLOADS = '/charts/';
 

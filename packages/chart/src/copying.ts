@@ -7,7 +7,7 @@ import type { Edit } from './edit';
 import { allFields, fields } from './fields';
 import type { Field } from './fields/kinds';
 
-export type AnswerEdit = Extract<Edit, { type: 'answer' }>;
+type AnswerEdit = Extract<Edit, { type: 'answer' }>;
 
 /** Copying fills blanks only: what this chart's crew has entered always stands. */
 function blanksFilled(among: readonly Field[], from: Chart, to: Chart): AnswerEdit[] {

@@ -4,7 +4,7 @@ import type { Chart } from './chart';
 import type { Dosing } from './pick-lists';
 import { lastDoseOf } from './timeline';
 
-export type DoseOffer = Dosing['usual'][number] & { isRepeat: boolean };
+type DoseOffer = Dosing['usual'][number] & { isRepeat: boolean };
 
 /** The dose last given, then the agency's usual ones. Those are adults', so a child gets none. */
 export function doseOffers(

@@ -5,7 +5,7 @@ import type { Field } from './fields/kinds';
 // or as `patient.dob@TRANSPORTED`, once for each disposition that it is narrowed to.
 
 /** From field name to disposition codes. No codes means every disposition. */
-export type Requirements = Map<string, string[]>;
+type Requirements = Map<string, string[]>;
 
 export function isRequiredBy(
   entries: readonly string[],

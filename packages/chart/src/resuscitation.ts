@@ -42,7 +42,7 @@ const latest = (times: (Instant | undefined)[]): Instant | undefined =>
     .sort((a, b) => Date.parse(a) - Date.parse(b))
     .at(-1);
 
-export interface ArrestClocks {
+interface ArrestClocks {
   startedAt?: Instant;
   /** The last rhythm check, shock or start of CPR: each begins a new cycle. */
   cycleFrom?: Instant;

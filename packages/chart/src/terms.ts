@@ -11,7 +11,7 @@ import {
   type Terms,
 } from './pick-lists';
 
-export interface UsedCode {
+interface UsedCode {
   source: SourceName;
   code: string;
 }

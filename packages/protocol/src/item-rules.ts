@@ -17,7 +17,7 @@ import {
 
 type Item = Omit<PickListItem, 'id'>;
 
-export interface ItemProblem {
+interface ItemProblem {
   path: (string | number)[];
   message: string;
 }

@@ -17,7 +17,7 @@ import { readingOf, type Note, type Reading } from './reading';
 import { reportCss } from './styles';
 import { unknownEntries } from './unknown-keys';
 
-export interface ReportContext extends Standing {
+interface ReportContext extends Standing {
   agencyName: string;
   /** Which stored version this is and who sent it, for the foot of the report. */
   provenance?: string;

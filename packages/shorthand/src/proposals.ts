@@ -32,7 +32,7 @@ import { historyProposal } from './history-proposal';
 import { readBack } from './read-back';
 import { statedOnly } from './stated-only';
 
-export interface ProposalContext {
+interface ProposalContext {
   chart: Chart;
   nowMs: number;
   offsetAt: OffsetAt;

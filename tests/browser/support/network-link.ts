@@ -3,7 +3,7 @@ import { createServer, request, type ServerResponse } from 'node:http';
 import type { AddressInfo } from 'node:net';
 
 /** Answers a request in the server's place and returns true, or returns false to pass it on. */
-export type Interceptor = (method: string, url: URL, response: ServerResponse) => boolean;
+type Interceptor = (method: string, url: URL, response: ServerResponse) => boolean;
 
 /**
  * A proxy that carries all of one browser's traffic, and only to this machine. Emulated offline

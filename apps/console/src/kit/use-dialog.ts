@@ -1,6 +1,6 @@
 import { useCallback, useRef, useState } from 'react';
 
-export interface Dialog<T> {
+interface Dialog<T> {
   /** Undefined while the dialog is closed. */
   subject: T | undefined;
   open: (subject: T) => void;

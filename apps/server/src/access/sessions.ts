@@ -7,7 +7,7 @@ import type { Db, SessionRow, UserRow } from '../storage/tables';
 import type { Caller } from './caller';
 import type { Claims } from './tokens';
 
-export type LiveSession = Caller & Pick<SessionRow, 'usedGeneration' | 'startedAt' | 'lastUsedAt'>;
+type LiveSession = Caller & Pick<SessionRow, 'usedGeneration' | 'startedAt' | 'lastUsedAt'>;
 
 /** A session that stands, and what its tokens say. */
 export interface SignedIn {

@@ -26,7 +26,7 @@ export interface BackupPlace extends EmbeddedPlace {
   backups?: string;
 }
 
-export type Copier = (order: CopyOrder) => number | Promise<number>;
+type Copier = (order: CopyOrder) => number | Promise<number>;
 
 /** The embedded database's backups: each is one file, which is whole once it has its name. */
 export class Backups {

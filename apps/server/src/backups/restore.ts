@@ -20,7 +20,7 @@ import { noteRecoveryKeySaved } from './records';
 import { verifyCopy } from './verified-copy';
 
 /** Asked for only when the key file is gone, and once the rest is known to be in order. */
-export type KeySource = () => Promise<string>;
+type KeySource = () => Promise<string>;
 
 /** Makes a data folder and its key from a backup. It replaces nothing. */
 export async function restore(

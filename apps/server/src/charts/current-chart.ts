@@ -12,7 +12,7 @@ const headColumns = ['serverRev', 'hash', 'authorId', 'words', 'startedMs', 'fac
 
 export type Head = Pick<CurrentChartRow, (typeof headColumns)[number]>;
 
-export interface Change {
+interface Change {
   chart: Chart;
   source: Source;
   replaced: Head | undefined;

@@ -5,7 +5,7 @@ import { readSummaries } from '../charts/search';
 import { Refusal } from '../http/refusal';
 import type { ChartKey, Db, UserRow } from '../storage/tables';
 
-export interface Correction {
+interface Correction {
   key: ChartKey;
   head: Head;
   corrector: UserRow;

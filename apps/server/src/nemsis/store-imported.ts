@@ -18,7 +18,7 @@ export interface Importer {
   userId: string | null;
 }
 
-export type Stored = 'added' | 'revised' | 'unchanged' | 'ours';
+type Stored = 'added' | 'revised' | 'unchanged' | 'ours';
 
 interface Content {
   chart: Chart;

@@ -13,7 +13,7 @@ export function keyOf(text: string): string {
 }
 
 /** Other words that people use for each value. */
-export type Aliases<V extends string> = Partial<Record<V, readonly string[]>>;
+type Aliases<V extends string> = Partial<Record<V, readonly string[]>>;
 
 export function findChoice<V extends string>(
   choices: readonly Choice<V>[],

@@ -27,11 +27,11 @@ const importers: Record<ImportKind, [Importer, ...Importer[]]> = {
   lists: [listsImporter, nemsisListImporter],
 };
 
-export interface FileToImport extends Omit<ImportRequest, 'content'> {
+interface FileToImport extends Omit<ImportRequest, 'content'> {
   bytes: Buffer;
 }
 
-export interface ImportResult extends ImportReport {
+interface ImportResult extends ImportReport {
   /** Each good row, as it was understood. */
   values: object[];
 }

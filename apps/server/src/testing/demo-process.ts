@@ -4,7 +4,7 @@ import { Client, STAND_IN_URL } from './client';
 
 export const EMS_CHART = join(__dirname, '../../../../bin/ems-chart.js');
 
-export interface DemoProcess {
+interface DemoProcess {
   url: string;
   pid: number;
   output: string;

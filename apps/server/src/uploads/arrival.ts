@@ -9,7 +9,7 @@ import { fillTerms } from '../lists/fill-terms';
 import type { Services } from '../services';
 import type { VersionRow } from '../storage/tables';
 
-export interface UploadRequest {
+interface UploadRequest {
   caller: Caller;
   chartId: string;
   upload: Upload;

@@ -17,7 +17,7 @@ import type { AuditRow, Db, VersionRow } from '../storage/tables';
 import type { Arrival } from './arrival';
 
 /** A refusal is returned, not thrown, so that it does not undo the others in its commit. */
-export type Outcome = { receipt: Receipt } | { conflict: Conflict } | Refusal;
+type Outcome = { receipt: Receipt } | { conflict: Conflict } | Refusal;
 
 interface Accepted {
   arrival: Arrival;

@@ -57,7 +57,7 @@ export function readInput(
   return { row: row as unknown as Row, problems };
 }
 
-export interface Surroundings {
+interface Surroundings {
   chart: Chart;
   policy: Policy;
   nowMs: number;

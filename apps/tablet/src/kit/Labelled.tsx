@@ -5,7 +5,7 @@ import { ErrorText, Status } from './Status';
 import { Text } from './Text';
 import { makeStyles, sizes } from './theme';
 
-export interface LabelledProps {
+interface LabelledProps {
   label: string;
   /** Why a blank matters, which is not an error until the crew tries to finish. */
   tag?: string;

@@ -30,7 +30,7 @@ export function makeStyles<T extends StyleSheet.NamedStyles<T>>(
   };
 }
 
-export type ScreenSize = 'phone' | 'narrow' | 'wide';
+type ScreenSize = 'phone' | 'narrow' | 'wide';
 
 /** `narrow` is a tablet held upright, or a phone on its side. */
 export function useScreenSize(): ScreenSize {

@@ -5,7 +5,7 @@ export type Stroke = readonly Point[];
 
 export const PEN_WIDTH = 4;
 
-export interface Bounds {
+interface Bounds {
   left: number;
   top: number;
   right: number;

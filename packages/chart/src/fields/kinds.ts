@@ -83,7 +83,7 @@ export type Kind = keyof FactsByKind;
 type Declaration<K extends Kind = Kind> = { [P in K]: { kind: P } & Facts & FactsByKind[P] }[K];
 type Declarations = Record<string, Declaration>;
 
-export type SingleGroup = 'patient' | 'history';
+type SingleGroup = 'patient' | 'history';
 export type RowGroup = 'vitals' | 'interventions' | 'medications' | 'signatures' | 'marks';
 
 interface Home {

@@ -10,7 +10,7 @@ import type { Carriers, Shortfall } from '../session/carriers';
 import type { Sql } from '../store/store';
 import { instantNow } from '../time/now';
 
-export type AuditEvent = UserKey & { action: AuditAction; chartId?: string };
+type AuditEvent = UserKey & { action: AuditAction; chartId?: string };
 
 /** Takes the transaction of the change that it describes, so neither exists without the other. */
 export async function recordEvent(

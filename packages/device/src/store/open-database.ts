@@ -6,7 +6,7 @@ import { emptyAllSlots } from './token-slots';
 export const DATABASE_KEY = 'database-key';
 const KEY_READ_PAUSES_MS = [100, 400, 1_500];
 
-export interface OpenedDatabase {
+interface OpenedDatabase {
   connection: SqlConnection;
   wasSetAside: boolean;
 }

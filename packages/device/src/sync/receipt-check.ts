@@ -13,7 +13,7 @@ import { noteFate } from './sent-versions';
 import { readOp, updateOp, type SyncOp } from './sync-ops';
 
 /** `due` removes uploaded charts older than the agency's period; `all` clears the cache. */
-export type Purge = 'due' | 'all';
+type Purge = 'due' | 'all';
 
 interface Asked extends SentVersion, Pick<SyncOp, 'doneAt' | 'heldSinceServerMs'> {
   /**

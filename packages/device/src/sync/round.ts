@@ -12,7 +12,7 @@ import { upload } from './upload';
 export const urgencies = ['due', 'all', 'afresh'] as const;
 export type Urgency = (typeof urgencies)[number];
 
-export interface RoundResult {
+interface RoundResult {
   /** Why the agency is not fully in step with the server. */
   error?: string;
   /** Something other than an upload failed. Uploads carry their own retry times. */

@@ -2,13 +2,13 @@ import { problems, type Agency, type ProblemCode, type Session, type User } from
 import type { Reply } from '../server/reply';
 import type { AuthService } from '../session/auth-service';
 
-export interface LocalAccount {
+interface LocalAccount {
   user: User;
   agency: Agency;
   password: string;
 }
 
-export interface LocalAuthService extends AuthService {
+interface LocalAuthService extends AuthService {
   isReachable: boolean;
   /** Makes every refresh token given out so far useless. */
   expireSessions(): void;

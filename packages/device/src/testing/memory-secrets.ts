@@ -1,6 +1,6 @@
 import type { Secrets } from '../platform';
 
-export interface MemorySecrets extends Secrets {
+interface MemorySecrets extends Secrets {
   entries: Map<string, string>;
   /** Runs before each use. It may throw, as a locked keychain does. */
   beforeUse?: (use: keyof Secrets, name: string) => void;

@@ -31,7 +31,7 @@ export function nodeDatabaseFile(path: string): DatabaseFile {
   };
 }
 
-export interface MemoryDatabaseFile extends DatabaseFile {
+interface MemoryDatabaseFile extends DatabaseFile {
   /** Ends the open connection as a killed process would: what it had not committed is gone. */
   kill(): void;
   /** Runs before each statement. It may throw, as a full disk does, or call `kill`. */

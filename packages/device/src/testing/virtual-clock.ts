@@ -27,7 +27,7 @@ export interface ForkedClock extends Clock {
   dropTimers(): void;
 }
 
-export interface VirtualClockOptions {
+interface VirtualClockOptions {
   startMs?: number;
   offsetMinutes?: number;
   /** Resolves once work in hand has stopped. The default suits work that awaits only promises. */

@@ -19,7 +19,7 @@ export interface RuleFileSummary {
   ruleCount: number;
 }
 
-export interface Checker {
+interface Checker {
   ruleFiles: RuleFileSummary[];
   check(xml: Uint8Array): Finding[];
   dispose(): void;

@@ -9,7 +9,7 @@ export interface SchemaFiles {
   files: NamedFile[];
 }
 
-export interface Schema {
+interface Schema {
   check(document: XmlDocument): Finding[];
   dispose(): void;
 }

@@ -20,7 +20,7 @@ import { fits } from './formats';
 import { pathIn } from './plain-fields';
 import type { ExportSettings } from './settings';
 
-export interface PutOptions {
+interface PutOptions {
   into?: Elements;
   /** For a field that is written to an element which it does not name. */
   element?: string;

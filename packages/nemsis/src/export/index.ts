@@ -1,5 +1,5 @@
 export { DataSetWriter } from './data-set';
-export { loadPlaces, type Places } from './places';
+export { loadPlaces } from './places';
 export type { ExportSettings } from './settings';
 export { reportUuid, writeReport, type Report } from './write-report';
 export { describeElement } from './element-names';

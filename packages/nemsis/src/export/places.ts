@@ -4,7 +4,7 @@ const territories = [
   ['60', 'American Samoa'], ['66', 'Guam'], ['69', 'Northern Mariana Islands'], ['72', 'Puerto Rico'], ['78', 'US Virgin Islands'],
 ] as const;
 
-export interface Places {
+interface Places {
   /** The five-digit county code of each ZIP code. One that spans counties has its main one. */
   countyByZip: ReadonlyMap<string, string>;
   /** `Sangamon, IL`, by county code. */

@@ -2,4 +2,4 @@ export { importContext } from './context';
 export { readChart, type ImportedChart } from './read-chart';
 export { readReports } from './read-file';
 export type { ImportContext } from './reading';
-export { BadInput, type SourceReport } from './source';
+export { BadInput } from './source';

@@ -1,2 +1,2 @@
 export { file, schematron, xsd } from './rule-files';
-export { LoopbackState, stateAccount, type Fault } from './loopback-state';
+export { LoopbackState, stateAccount } from './loopback-state';

@@ -8,7 +8,7 @@ import { isError, schemaRole, type Finding } from '../check/finding';
 export const stateAccount = { username: 'demo', password: 'p<&>ss wörd', organization: 'Demo EMS' };
 
 /** Takes over one answer. `answer` does what the service would have done, and gives its body. */
-export type Fault = (response: ServerResponse, answer: () => string) => unknown;
+type Fault = (response: ServerResponse, answer: () => string) => unknown;
 
 const escape = (value: string) => value.replace(/[&<>"]/g, (one) => `&#${one.charCodeAt(0)};`);
 const tag = (name: string, content: string | number) => `<${name}>${content}</${name}>`;

@@ -11,7 +11,7 @@ import { readReply, ServiceFailure, type Reply } from './replies';
 export const REQUEST_TIMEOUT_MS = 120_000;
 const MAX_REPLY_BYTES = 16 * 1024 * 1024;
 
-export interface Service extends Account {
+interface Service extends Account {
   url: string;
 }
 

@@ -1,4 +1,4 @@
-export { REQUEST_TIMEOUT_MS, serviceClient, type Service, type ServiceClient } from './client';
-export { ServiceFailure, type Reason, type Reply } from './replies';
+export { REQUEST_TIMEOUT_MS, serviceClient, type ServiceClient } from './client';
+export { ServiceFailure, type Reply } from './replies';
 export { meaningOf } from './statuses';
 export { verdictsOf, type Verdict } from './verdicts';

@@ -2,7 +2,7 @@
  * What a status code means for the records that were sent.
  * `blocked` and `unavailable` say nothing about them: the first needs a change of settings.
  */
-export type Outcome =
+type Outcome =
   | 'accepted'
   | 'partly'
   | 'pending'

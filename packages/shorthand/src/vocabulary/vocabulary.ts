@@ -22,7 +22,7 @@ export interface Vocabulary {
   items: Record<ItemRole, readonly Item[]>;
 }
 
-export type Options = (source: SourceName, use?: ItemUse) => readonly Item[];
+type Options = (source: SourceName, use?: ItemUse) => readonly Item[];
 
 /** Each meaning, and its names with commas between them. */
 type Table = Readonly<Partial<Record<string, string>>>;

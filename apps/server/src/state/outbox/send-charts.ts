@@ -20,7 +20,7 @@ import { writeSubmission, type Submission } from './submission';
 /** A submission that is still undecided after this long is made again. */
 const PATIENCE_MS = DAY_MS;
 
-export interface SenderParts {
+interface SenderParts {
   db: Db;
   now: Clock;
 }

@@ -5,7 +5,7 @@ import type { Focus } from './functions';
 import { elementOf, NodeIndex } from './matching';
 import type { Assertion, Key, Rule, RuleFile } from './read-rules';
 
-export type Rules = (index: NodeIndex) => Finding[];
+type Rules = (index: NodeIndex) => Finding[];
 
 /** Findings come by pattern, then in document order. */
 export function rulesOf({ keys, patterns }: RuleFile): Rules {
