@@ -61,7 +61,7 @@ export type ExportLayout = (typeof exportLayouts)[number];
 export const chartExportSchema = chartFilterSchema.extend({ layout: z.enum(exportLayouts) });
 
 /** A workbook is made in memory, where CSV is streamed. */
-export const MAX_WORKBOOK_CHARTS = 10_000;
+export const MAX_WORKBOOK_CHARTS = 5_000;
 
 const choicesSchema = z.array(z.object({ value: z.string(), label: z.string() }));
 

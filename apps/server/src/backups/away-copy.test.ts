@@ -3,6 +3,7 @@ import { once } from 'node:events';
 import { appendFileSync, mkdtempSync, rmSync } from 'node:fs';
 import { get } from 'node:http';
 import { basename, join } from 'node:path';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { DAY_MS } from '@ems/chart';
 import { seedAgency } from '../demo/seed';
 import { demoAgency, demoChart, demoUsers, otherUsers, uploadOf } from '../testing';
@@ -116,6 +117,8 @@ test('a download that breaks off cannot be said to be away', async () => {
   expect(response.statusCode).toBe(200);
   response.destroy();
   await once(reply, 'close');
+  // Time for the server to note it wrongly, as it closes the file.
+  await sleep(200);
   expect((await confirm(backup)).status).toBe(404);
 });
 
