@@ -189,7 +189,7 @@ test.describe('with a finger', () => {
   test.use({ hasTouch: true });
 
   test('a double tap makes one entry, and does not press what it uncovers', async ({ tablet }) => {
-    const doubleTap = async (target: Locator) => {
+    const doubleTap = async (target: Locator, fromRight = 20) => {
       await target.tap({ trial: true });
       const { x, y, width, height } = (await target.boundingBox())!;
       // The page's clock is held, so the taps are a bounce apart however slow the machine is.
@@ -197,9 +197,9 @@ test.describe('with a finger', () => {
         const heldMs = performance.now() + 1_000;
         performance.now = () => heldMs;
       });
-      await tablet.page.touchscreen.tap(x + width - 20, y + height - 20);
+      await tablet.page.touchscreen.tap(x + width - fromRight, y + height - 20);
       await tablet.page.waitForTimeout(400);
-      await tablet.page.touchscreen.tap(x + width - 24, y + height - 22);
+      await tablet.page.touchscreen.tap(x + width - fromRight - 4, y + height - 22);
       await tablet.page.waitForTimeout(400);
     };
     await tablet.chartCancelledCall('26-000026');
@@ -208,6 +208,10 @@ test.describe('with a finger', () => {
     await doubleTap(tablet.button('Mark Complete'));
     await expect(tablet.heading('Uploaded (1)')).toBeVisible();
     await doubleTap(tablet.button('New Chart'));
+    // The keypad's 0 comes up under the middle of this key.
+    await doubleTap(tablet.button('Vitals'), 60);
+    await expect(tablet.button('Systolic: not recorded')).toBeVisible();
+    await tablet.tap('Back to chart');
     await tablet.leaveChart();
     await expect(tablet.heading('Draft (1)')).toBeVisible();
   });

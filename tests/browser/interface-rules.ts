@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { unsafeWording } from '../support/unsafe-wording';
 
 // What must hold on every screen of the tablet. Each rule runs in the page, so it can use nothing
 // else in this file, and returns a line for each breach.
@@ -79,20 +80,6 @@ function smallPrint() {
   return found;
 }
 
-/** Doses as medication-safety guidance forbids them, and times on the 12-hour clock. */
-function unsafeWording() {
-  const unit = '(mg|mcg|g|mL|units)\\b';
-  const forms = [
-    `\\d\\.\\d*0 ${unit}`,
-    `(?<!\\d)\\.\\d+ ${unit}`,
-    `\\d${unit}`,
-    '\\d (U|IU|ug|µg|cc|LPM)\\b',
-    '\\b(IN|SQ|SC)\\b',
-    '\\d ?[AP]M\\b',
-  ];
-  return document.body.innerText.match(new RegExp(forms.join('|'), 'g')) ?? [];
-}
-
 /** In a chart, the bar is never under a dialog, and cuts off neither age nor weight. */
 function patientOutOfView() {
   if (!location.pathname.includes('/chart/')) return [];
@@ -136,7 +123,6 @@ const rules = {
   unexplained,
   keypadOutOfPlace,
   smallPrint,
-  unsafeWording,
   patientOutOfView,
   glare,
 };
@@ -150,5 +136,6 @@ export async function breaches(page: Page) {
   const found = Object.entries(rules).map(async ([name, rule]) =>
     (await controls.evaluate<string[]>(rule)).map((breach) => `${name}: ${breach}`),
   );
-  return (await Promise.all(found)).flat();
+  const text = await page.locator('body').innerText();
+  return [...(await Promise.all(found)).flat(), ...unsafeWording(text)];
 }

@@ -124,6 +124,9 @@ test('undoing a shorthand line brings its words back', async ({ tablet }) => {
   await tablet.tap('Undo');
   await expect(tablet.box('Shorthand line')).toHaveValue('asa 324 mg po');
   await expect(entries(tablet)).toHaveCount(0);
+  await tablet.tap('Clear the line');
+  await tablet.tap('Undo');
+  await expect(tablet.box('Shorthand line')).toHaveValue('asa 324 mg po');
 });
 
 test('a shorthand line is read back as it is typed, and charted by one tap', async ({ tablet }) => {

@@ -47,6 +47,25 @@ test('Validation Review opens the row that is wrong, and takes the crew back', a
   await expect(tablet.button(/BP 120\/80/)).toHaveCount(1);
 });
 
+test('Validation Review puts the keypad on the value that a vital set lacks', async ({
+  tablet,
+  server,
+}) => {
+  await tablet.tap('New Chart');
+  await tablet.addVitals('12080');
+  await tablet.leaveChart();
+  await (await server.api('admin')).put('/api/agency', { requiredFields: ['vitals.spo2'] });
+  await tablet.tap('Settings');
+  await tablet.tap('Refresh lists');
+  await expect(tablet.text('Lists are up to date')).toBeVisible();
+  await tablet.tap('Back');
+  await tablet.chartRow('No incident number').click();
+  await tablet.tap('Mark Complete');
+  await tablet.text('SpO2 is required').click();
+  await tablet.key('97');
+  await expect(tablet.button('SpO2: 97')).toBeVisible();
+});
+
 test('two rows edited one after the other each keep their own values', async ({ tablet }) => {
   await tablet.tap('New Chart');
   await tablet.addVitals('12080');

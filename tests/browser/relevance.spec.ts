@@ -33,6 +33,23 @@ test('an answer that the call no longer needs stays in view, and is pointed out'
   await expect(tablet.option('Fictive Regional Medical Center')).toBeChecked();
 });
 
+test('an exam region’s list opens with its normal finding, and then this crew’s most used', async ({
+  tablet,
+}) => {
+  await tablet.chartTransport('26-000070');
+  await tablet.goTo('Assessment');
+  await tablet.tap('Head-to-toe exam');
+  await tablet.choose('Skin', 'Mottled');
+  await tablet.markComplete();
+  await tablet.tap('New Chart');
+  await tablet.goTo('Assessment');
+  await tablet.tap('Head-to-toe exam');
+  await tablet.tap('Add: Skin');
+  const listed = tablet.page.getByRole('dialog').getByRole('checkbox');
+  await expect(listed.first()).toHaveAccessibleName('Normal');
+  await expect(listed.nth(1)).toHaveAccessibleName('Mottled');
+});
+
 test('a child’s weight is typed in pounds, and doses are read back per kilogram but never offered', async ({
   tablet,
 }) => {

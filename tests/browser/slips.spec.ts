@@ -112,6 +112,12 @@ test('a hardware keyboard works only what is on top', async ({ tablet }) => {
   await keyboard.press('Space');
   await expect(tablet.option('Alert')).toBeChecked();
 
+  await tablet.button(/^Time: \d/).focus();
+  await keyboard.press('Enter');
+  await expect(tablet.button('Close')).toBeFocused();
+  await keyboard.type('0001\n');
+  await expect(tablet.button('Time: 00:01')).toBeVisible();
+
   await tablet.tap(/^Heart rate/);
   await keyboard.type('250\n');
   await expect(tablet.heading('Confirm value')).toBeVisible();

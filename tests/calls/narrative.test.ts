@@ -1,6 +1,7 @@
 import { checkChart, fields, withTerms } from '@ems/chart';
 import { everyAnswerChart } from '@ems/chart/testing';
-import { draftNarrative } from '@ems/report';
+import { draftNarrative, handoffSummary, handoffText, renderReport } from '@ems/report';
+import { unsafeWording } from '../support/unsafe-wording';
 import { afterCallsMs, calls, lookUp } from '.';
 
 const adviceOnDraft = (chart) =>
@@ -18,6 +19,14 @@ describe.each(Object.entries(calls))('the draft of %s', (_name, chart) => {
     const changes = { narrative: 'Mine', signatures: [], patientNotSigned: '4515005' };
     const saved = { createdAt: later, updatedAt: later, contentEditedAt: later };
     expect(draftNarrative({ ...chart, ...changes, ...saved })).toBe(draft);
+  });
+
+  test('words doses and times safely, as its report and handoff do', () => {
+    const report = renderReport(chart, { agencyName: '' })
+      .replace(/<[^>]*>/g, '')
+      .replace(chart.id, '');
+    const handoff = handoffText(handoffSummary(chart), false).text;
+    expect([draft, report, handoff].flatMap(unsafeWording)).toEqual([]);
   });
 
   test('assumes no pronoun, and shows no code', () => {

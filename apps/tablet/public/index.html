@@ -39,6 +39,10 @@
       #root {
         display: flex;
       }
+      :focus-visible:not(input, textarea) {
+        outline: 3px solid #0b84a5;
+        outline-offset: 2px;
+      }
       noscript {
         color: #e6edf3;
       }

@@ -23,7 +23,6 @@ export interface KeyProps {
   disabled?: boolean;
   /** Ignores the second half of a double tap, for keys that toggle or that make an entry. */
   once?: boolean;
-  /** Never ignored, however fast the typing. */
   isDigit?: boolean;
   big?: boolean;
   variant?: TextVariant;
@@ -41,9 +40,14 @@ const SteadyKey = memo(function SteadyKey(props: KeyProps): ReactNode {
   const styles = useStyles();
   const self = useRef(null);
   const press = (event?: GestureResponderEvent): void => {
-    const tap = { key: self, atMs: performance.now(), touch: touchOf(event) };
+    const tap = {
+      key: self,
+      atMs: performance.now(),
+      touch: touchOf(event),
+      isDigit: props.isDigit,
+    };
     if (props.once && isRepeat(tap, lastTap)) return;
-    if (!props.isDigit && fellThrough(tap, lastTap)) return;
+    if (fellThrough(tap, lastTap)) return;
     lastTap = tap;
     // Or the system's keyboard would stay, over whatever keypad this key brings up.
     leaveTextBox();

@@ -8,6 +8,7 @@ export interface Tap {
   atMs: number;
   /** Where a finger landed. Missing for a mouse or keyboard, which do not bounce. */
   touch?: { x: number; y: number };
+  isDigit?: boolean;
 }
 
 export function isRepeat(tap: Tap, previous: Tap | undefined): boolean {
@@ -20,6 +21,8 @@ export function isRepeat(tap: Tap, previous: Tap | undefined): boolean {
  */
 export function fellThrough(tap: Tap, previous: Tap | undefined): boolean {
   if (!tap.touch || !previous?.touch || tap.key === previous.key) return false;
+  // One digit after another is never ignored, however fast the typing.
+  if (tap.isDigit && previous.isDigit) return false;
   const distance = Math.hypot(tap.touch.x - previous.touch.x, tap.touch.y - previous.touch.y);
   return tap.atMs - previous.atMs < BOUNCE_MS && distance < BOUNCE_REACH;
 }

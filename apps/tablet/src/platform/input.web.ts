@@ -28,6 +28,8 @@ function offerKey(event: KeyboardEvent): void {
   if (event.key === ' ') pressChoice(event);
   if (belongsToTarget(event)) return;
   if (!keyListeners[0]?.(event.key)) return;
+  // Enter now ends the number, and no longer presses the key that Tab came to, such as Close.
+  isFocusFromKeyboard = false;
   event.preventDefault();
   // Otherwise Enter would also press whichever key was tapped last.
   event.stopPropagation();
