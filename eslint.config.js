@@ -43,7 +43,10 @@ const nativeRules = {
   'no-restricted-syntax': [
     'error',
     {
-      selector: 'JSXElement[openingElement.name.name!="Text"] > JSXText[value=/\\S/]',
+      // A space counts too, unless a line ends in it.
+      selector:
+        'JSXElement[openingElement.name.name!="Text"] > ' +
+        ':matches(JSXText[value=/\\S|^ +$/], JSXExpressionContainer[expression.value=/./])',
       message: 'iOS and Android draw words only inside <Text>.',
     },
     {

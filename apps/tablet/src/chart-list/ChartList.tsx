@@ -47,7 +47,7 @@ export function ChartList(): ReactNode {
           <View style={styles.ownLine}>
             <ClockWarning />
           </View>
-        )}{' '}
+        )}
         <UpdateOffer />
         <Key
           big
@@ -133,8 +133,7 @@ function EmergencyNotice(): ReactNode {
         tone="amber"
         message="Emergency charting. Your stored charts open with your password."
       >
-        {' '}
-        <Key label="Enter password" onPress={() => router.navigate('/password')} />{' '}
+        <Key label="Enter password" onPress={() => router.navigate('/password')} />
       </Notice>
     )
   );

@@ -91,7 +91,6 @@ function Allergies(): ReactNode {
         tone={hasAllergy ? 'red' : 'softInk'}
         numberOfLines={3}
       >
-        {' '}
         {hasAllergy ? `${heading}: ${text}` : text}
       </Text>
     </View>

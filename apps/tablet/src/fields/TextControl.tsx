@@ -30,7 +30,6 @@ export function TextControl(props: ControlProps<'text'>): ReactNode {
   const limit = field.maxLength.toLocaleString('en-US');
   return (
     <View style={layout.stack}>
-      {' '}
       {suggestions.length > 0 && (
         <View style={layout.wrap}>
           {suggestions.map((each) => (

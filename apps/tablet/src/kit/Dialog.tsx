@@ -63,7 +63,6 @@ export function Dialog(props: Props): ReactNode {
       {/* The pane underneath must not scroll to what is in here. */}
       <RevealContext value={undefined}>
         <KeyboardAvoidingView behavior="padding" style={layout.fill}>
-          {' '}
           <View style={[styles.scrim, insets, { marginTop }]}>
             <View style={[shape === 'keypad' ? styles.docked : styles.centred, { margin }]}>
               <View style={[styles.frame, styles[shape], isPhone && styles.fullWidth]}>
