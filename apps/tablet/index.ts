@@ -1,2 +1,5 @@
-import './src/platform/start';
-import 'expo-router/entry';
+import '@expo/metro-runtime';
+import { start } from './src/platform/start';
+import { App } from './src/shell/App';
+
+start(App);

@@ -2,6 +2,7 @@ import { getMockContext } from 'expo-router/testing-library';
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
 import { ExpoRoot } from 'expo-router';
 import { join } from 'node:path';
+import { AppShell } from '../../apps/tablet/src/shell/AppShell';
 
 const PATIENCE = { timeout: 30_000 };
 export const PIN = '482915';
@@ -48,10 +49,12 @@ export function showApp() {
   // The router's own helper fakes the timers, which a real server does not follow.
   process.env.EXPO_ROUTER_IMPORT_MODE = 'sync';
   render(
-    <ExpoRoot
-      context={getMockContext(join(__dirname, '../../apps/tablet/src/app'))}
-      location="/"
-    />,
+    <AppShell>
+      <ExpoRoot
+        context={getMockContext(join(__dirname, '../../apps/tablet/src/app'))}
+        location="/"
+      />
+    </AppShell>,
   );
 }
 

@@ -13,6 +13,7 @@
     <link rel="manifest" href="/app/manifest.webmanifest" />
     <link rel="icon" href="/app/icons/icon.svg" type="image/svg+xml" />
     <link rel="apple-touch-icon" href="/app/icons/icon-192.png" />
+    <script src="/app/sqlite/early.js"></script>
     <style>
       html,
       body,

@@ -1,5 +1,5 @@
 import type { Chart, ChartStatus, Edit, Issue, Policy, Row } from '@ems/chart';
-import type { Credentials, SetPassword } from '@ems/protocol';
+import type { Credentials, SetPassword } from '@ems/protocol/tablet';
 import type { Clock } from './platform';
 import type { ChartSummary, DeviceState, Shift } from './state';
 
@@ -114,6 +114,8 @@ export interface Device {
   sync: SyncCommands;
   /** This tablet's own settings, such as night mode. */
   preferences: Preferences;
+  /** Loads what the session will need once unlocked, and starts sending. Only acts once. */
+  catchUp(): Promise<void>;
   /** Checks the idle lock and sends at once. */
   foregrounded(): void;
   /** Saves every pending edit. */

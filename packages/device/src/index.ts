@@ -6,7 +6,7 @@ export {
   tabletName,
   type Credentials,
   type SetPassword,
-} from '@ems/protocol';
+} from '@ems/protocol/tablet';
 export type * from './commands';
 export type * from './platform';
 export { openDevice } from './open-device';

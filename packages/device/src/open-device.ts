@@ -23,6 +23,8 @@ import { stoppableClock } from './time/stoppable-clock';
 export interface DeviceOptions {
   /** Replaces the server's own sign-in routes. */
   authService?: AuthService;
+  /** Leaves `catchUp` to the caller, who has a lock screen to draw first. */
+  defersCatchUp?: boolean;
 }
 
 /** Opens the tablet's storage, locked, and starts sending whatever is queued. */
@@ -65,7 +67,7 @@ async function settingsAtStart(
 
 async function start(
   platform: Platform,
-  { authService }: DeviceOptions,
+  { authService, defersCatchUp }: DeviceOptions,
   state: DeviceState,
   store: Store,
   settings: Settings,
@@ -87,9 +89,16 @@ async function start(
   const engine = new SyncEngine(parts, settings);
   const sendNow = (): void => void engine.run('all');
   watchTime(parts);
-  await requeueInterrupted(store);
-  await gate.show();
-  sendNow();
+  requeueInterrupted(store);
+  gate.publish();
+  let isCaughtUp = false;
+  if (!defersCatchUp) await catchUp();
+
+  async function catchUp(): Promise<void> {
+    if (isCaughtUp) return;
+    isCaughtUp = true;
+    await gate.show().finally(sendNow);
+  }
 
   async function saveEverything(): Promise<void> {
     await openCharts.flush();
@@ -104,6 +113,7 @@ async function start(
     charts: chartCommands(parts),
     sync: syncCommands(parts, engine),
     preferences: storedPreferences(store, settings),
+    catchUp,
     foregrounded() {
       gate.idle.check();
       gate.publish();
@@ -121,9 +131,9 @@ async function start(
 }
 
 /** A kill leaves its upload marked as sending. The sender picks it up even if this write fails. */
-async function requeueInterrupted(store: Store): Promise<void> {
+function requeueInterrupted(store: Store): void {
   const requeue = `UPDATE syncOps SET state = 'queued' WHERE state = 'sending'`;
-  await store.write((transaction) => transaction.query(requeue)).catch(() => {});
+  store.writeInBackground((transaction) => transaction.query(requeue));
 }
 
 function watchTime(parts: Parts): void {

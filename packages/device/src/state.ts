@@ -8,7 +8,7 @@ import type {
   TermLookup,
   UnitDefaults,
 } from '@ems/chart';
-import type { Agency, User } from '@ems/protocol';
+import type { Agency, User } from '@ems/protocol/tablet';
 
 /** A list item, crew member or unit that can be picked. */
 export interface Option extends Term, EntryAids {

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { roles, type Role } from './auth';
 import { unitDefaultsSchema } from './lists';
 import { MAX_REQUIRED_FIELDS } from './uploads';
+import { newPassword, oneTimeCode } from './passwords';
 
 // What an administrator sets. The console's forms, the server and the import share these rules.
 
@@ -70,14 +71,6 @@ export const agencyChangeSchema = z
   .partial();
 export type AgencyChange = z.infer<typeof agencyChangeSchema>;
 
-export const MIN_PASSWORD_LENGTH = 12;
-
-const newPassword = z
-  .string()
-  .min(MIN_PASSWORD_LENGTH, `Use at least ${MIN_PASSWORD_LENGTH} characters`)
-  .max(1024);
-const oneTimeCode = z.string().trim().min(1, 'Enter your one-time code').max(64);
-
 /** POST /api/set-up */
 export const setUpSchema = z.object({
   ...personShape,
@@ -92,22 +85,10 @@ export const setUpSchema = z.object({
 });
 export type SetUp = z.infer<typeof setUpSchema>;
 
-/** POST /api/password */
-export const setPasswordSchema = z.object({ code: oneTimeCode, password: newPassword });
-export type SetPassword = z.infer<typeof setPasswordSchema>;
-
 /** POST /api/codes/check */
 export const codeCheckSchema = z.object({ code: z.string(), use: z.enum(['set-up', 'password']) });
 export type CodeCheck = z.infer<typeof codeCheckSchema>;
 export const codeStandingSchema = z.object({ isGood: z.boolean() });
-
-/** The account whose password was just set, so that it can sign in. */
-export const passwordOwnerSchema = z.object({
-  agencyCode: z.string(),
-  email: z.string(),
-  role: z.enum(roles),
-});
-export type PasswordOwner = z.infer<typeof passwordOwnerSchema>;
 
 /** POST /api/password-codes */
 export const passwordCodesRequestSchema = z.object({

@@ -11,6 +11,7 @@ export * from './corrections';
 export * from './lists';
 export * from './overview';
 export * from './nemsis';
+export * from './passwords';
 export * from './problems';
 export * from './receipts';
 export * from './state';

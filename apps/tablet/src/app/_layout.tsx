@@ -1,1 +1,1 @@
-export { AppShell as default } from '../shell/AppShell';
+export { OwnedScreens as default } from '../shell/ScreenStack';

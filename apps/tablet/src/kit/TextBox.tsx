@@ -4,6 +4,7 @@ import { TextInput, type TextInputProps } from 'react-native-paper';
 import { useRoomAboveKeyboard } from '../platform/keyboard';
 import { useDevice } from '../shell/device-context';
 import { useReveal } from './Pane';
+import { PaperTheme } from './PaperTheme';
 import { sizes, usePalette } from './theme';
 
 export interface TextBoxProps extends Omit<TextInputProps, 'label' | 'ref' | 'onChangeText'> {
@@ -20,23 +21,25 @@ export function TextBox({ name, onChangeText, style, ...rest }: TextBoxProps): R
   const frame = useReveal(useRoomAboveKeyboard() !== undefined && hasCursor);
   return (
     <View ref={frame} collapsable={false}>
-      <TextInput
-        mode="outlined"
-        aria-label={name}
-        // What is typed about one patient must not be offered for the next.
-        autoComplete="off"
-        keyboardAppearance={isNight ? 'dark' : 'light'}
-        outlineStyle={styles.outline}
-        style={[styles.box, rest.multiline && styles.multiline, style]}
-        onChangeText={(text) => {
-          // A soft keyboard's keys are not touches in the app, and must still hold off the idle lock.
-          session.noteActivity();
-          onChangeText(text);
-        }}
-        onFocus={() => setCursor(true)}
-        onBlur={() => setCursor(false)}
-        {...rest}
-      />
+      <PaperTheme>
+        <TextInput
+          mode="outlined"
+          aria-label={name}
+          // What is typed about one patient must not be offered for the next.
+          autoComplete="off"
+          keyboardAppearance={isNight ? 'dark' : 'light'}
+          outlineStyle={styles.outline}
+          style={[styles.box, rest.multiline && styles.multiline, style]}
+          onChangeText={(text) => {
+            // A soft keyboard's keys are not touches in the app, and must still hold off the idle lock.
+            session.noteActivity();
+            onChangeText(text);
+          }}
+          onFocus={() => setCursor(true)}
+          onBlur={() => setCursor(false)}
+          {...rest}
+        />
+      </PaperTheme>
     </View>
   );
 }

@@ -1,4 +1,4 @@
-import { HOUR_MS } from '@ems/chart';
+import { HOUR_MS } from '@ems/chart/time';
 import { proxy } from 'valtio';
 import { holdsStorage } from './storage-claim.web';
 

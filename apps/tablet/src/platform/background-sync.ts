@@ -8,7 +8,9 @@ const INTERVAL_MINUTES = 15;
 // At module level, because the system may start the app for this task with no screen.
 defineTask(TASK, async () => {
   try {
-    await (await getDevice()).sync.runDue();
+    const device = await getDevice();
+    await device.catchUp();
+    await device.sync.runDue();
     return BackgroundTaskResult.Success;
   } catch {
     // Nobody is looking. The screens report the same failure when they next ask for the device.

@@ -23,14 +23,15 @@ export async function getDevice(onWaiting?: () => void): Promise<Device> {
 }
 
 async function open(): Promise<Device> {
-  const device = await openDevice({
+  const platform = {
     clock,
     random,
     secrets,
     fetch: fetchFromServer,
     database: databaseFile,
     serverAddress,
-  });
+  };
+  const device = await openDevice(platform, { defersCatchUp: true });
   watchLifecycle(device);
   return device;
 }

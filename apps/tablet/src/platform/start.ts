@@ -1,5 +1,10 @@
+import { registerRootComponent } from 'expo';
+import type { ComponentType } from 'react';
 import { hideAppSwitcherPreview } from './app-switcher';
 import { scheduleBackgroundSync } from './background-sync';
 
-hideAppSwitcherPreview();
-scheduleBackgroundSync();
+export function start(App: ComponentType): void {
+  hideAppSwitcherPreview();
+  scheduleBackgroundSync();
+  registerRootComponent(App);
+}

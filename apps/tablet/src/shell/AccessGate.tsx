@@ -11,8 +11,8 @@ import { watchActivity } from '../platform';
 import { concealed } from '../platform/concealed';
 import { ShiftSetup } from '../shift/ShiftSetup';
 import { ServerAddress } from '../sign-in/ServerAddress';
-import { useDevice, useDeviceState } from './device-context';
-import { ScreenStack } from './ScreenStack';
+import { OwnerContext, useDevice, useDeviceState } from './device-context';
+import { useWarmUp } from './warm-up';
 
 /** What stands between the person at the tablet and the charts, if anything. */
 function coverFor({ serverAddress, session }: DeviceState): ReactNode {
@@ -24,13 +24,13 @@ function coverFor({ serverAddress, session }: DeviceState): ReactNode {
 }
 
 /** Covers the screens without unmounting them, so that a half-entered vital set survives a lock. */
-export function AccessGate(): ReactNode {
+export function AccessGate({ children }: { children: ReactNode }): ReactNode {
   const device = useDevice();
   const state = useDeviceState();
   const cover = coverFor(state);
   const isCovered = cover !== undefined;
+  const isRouterDue = useWarmUp(device);
 
-  // Screens belong to one user with one kind of access, and are rebuilt when either changes.
   const [owner, setOwner] = useState<string>();
   const entering = state.session && `${state.session.user.id} ${state.session.access}`;
   if ((!isCovered || !state.session) && owner !== entering) setOwner(entering);
@@ -49,18 +49,17 @@ export function AccessGate(): ReactNode {
   };
   return (
     <View style={layout.fill} onStartShouldSetResponderCapture={noteTouch}>
-      {owner !== undefined && (
-        <View
-          key={owner}
-          collapsable={false}
-          aria-hidden={isCovered}
-          style={[layout.fill, isCovered && concealed]}
-        >
+      <View
+        collapsable={false}
+        aria-hidden={isCovered}
+        style={[layout.fill, isCovered && concealed]}
+      >
+        <OwnerContext value={owner}>
           <CoveredContext value={isCovered}>
-            <ScreenStack />
+            {(isRouterDue || owner !== undefined) && children}
           </CoveredContext>
-        </View>
-      )}
+        </OwnerContext>
+      </View>
       {cover}
     </View>
   );

@@ -1,36 +1,36 @@
-import { AtkinsonHyperlegibleNext_400Regular } from '@expo-google-fonts/atkinson-hyperlegible-next/400Regular';
-import { AtkinsonHyperlegibleNext_700Bold } from '@expo-google-fonts/atkinson-hyperlegible-next/700Bold';
 import type { Device } from '@ems/device';
-import { useFonts } from 'expo-font';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState, type ReactNode } from 'react';
+import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { subscribe } from 'valtio';
 import { appearance, type Appearance } from '../kit/night-mode';
-import { typefaces } from '../kit/theme';
 import { ThemeProvider } from '../kit/ThemeProvider';
 import { messageOf, showFailure } from '../kit/toast';
 import { getDevice } from '../platform';
+import { loadFonts } from '../platform/fonts';
 import { AccessGate } from './AccessGate';
 import { DeviceContext } from './device-context';
 import { StartScreen, type StartProblem } from './StartScreen';
-
-const fonts = {
-  [typefaces.regular]: AtkinsonHyperlegibleNext_400Regular,
-  [typefaces.bold]: AtkinsonHyperlegibleNext_700Bold,
-};
+import { warmUpPinPad } from './warm-up';
 
 const APPEARANCE = 'appearance';
 
+/** Until they are measured. With none given, nothing would be drawn meanwhile. */
+const NO_INSETS = {
+  frame: { x: 0, y: 0, width: 0, height: 0 },
+  insets: { top: 0, left: 0, right: 0, bottom: 0 },
+};
+
 /** Opens the device, then shows whatever the present user may see. */
-export function AppShell(): ReactNode {
-  const [areFontsLoaded, fontError] = useFonts(fonts);
+export function AppShell({ children }: { children: ReactNode }): ReactNode {
   const [device, setDevice] = useState<Device>();
   const [problem, setProblem] = useState<StartProblem>();
   const [tries, setTries] = useState(0);
 
+  useEffect(warmUpPinPad, []);
   useEffect(() => {
-    getDevice(() => setProblem({ kind: 'other-tab' })).then(
-      (opened) => {
+    Promise.all([getDevice(() => setProblem({ kind: 'other-tab' })), loadFonts()]).then(
+      ([opened]) => {
         appearance.choice = (opened.preferences.get(APPEARANCE) ?? 'system') as Appearance;
         setDevice(opened);
       },
@@ -46,18 +46,18 @@ export function AppShell(): ReactNode {
     [device],
   );
 
-  // The system's typeface is better than no app.
-  const canDraw = areFontsLoaded || fontError !== null;
   return (
-    <ThemeProvider>
-      <StatusBar style="light" />
-      {device && canDraw ? (
-        <DeviceContext value={device}>
-          <AccessGate />
-        </DeviceContext>
-      ) : (
-        <StartScreen problem={canDraw ? problem : undefined} onRetry={() => setTries(tries + 1)} />
-      )}
-    </ThemeProvider>
+    <SafeAreaProvider initialMetrics={initialWindowMetrics ?? NO_INSETS}>
+      <ThemeProvider>
+        <StatusBar style="light" />
+        {device ? (
+          <DeviceContext value={device}>
+            <AccessGate>{children}</AccessGate>
+          </DeviceContext>
+        ) : (
+          <StartScreen problem={problem} onRetry={() => setTries(tries + 1)} />
+        )}
+      </ThemeProvider>
+    </SafeAreaProvider>
   );
 }

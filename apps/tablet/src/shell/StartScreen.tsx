@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { ActivityIndicator, View } from 'react-native';
 import { Key } from '../kit/Key';
 import { palettes } from '../kit/palette';
@@ -12,13 +12,21 @@ interface Props {
   onRetry: () => void;
 }
 
+/** Most starts are over by then, and sooner for having no spinner to draw. */
+const SPINNER_DELAY_MS = 700;
+
 /** Dark by day too: the night preference is inside the database that is still opening. */
 export function StartScreen({ problem, onRetry }: Props): ReactNode {
   const styles = useStyles();
+  const [isSlow, setSlow] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setSlow(true), SPINNER_DELAY_MS);
+    return () => clearTimeout(timer);
+  }, []);
   return (
     <View style={styles.screen}>
       <View style={styles.message}>
-        {!problem && (
+        {!problem && isSlow && (
           <ActivityIndicator size="large" color={palettes.night.cyan} aria-label="Opening" />
         )}
         {problem?.kind === 'other-tab' && (

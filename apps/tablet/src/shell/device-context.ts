@@ -4,6 +4,9 @@ import { useSnapshot } from 'valtio';
 
 export const DeviceContext = createContext<Device | undefined>(undefined);
 
+/** Screens belong to one user with one kind of access, and are rebuilt when either changes. */
+export const OwnerContext = createContext<string | undefined>(undefined);
+
 export function useDevice(): Device {
   const device = useContext(DeviceContext);
   if (!device) throw new Error('The device is not open yet');

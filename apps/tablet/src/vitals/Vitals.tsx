@@ -8,6 +8,7 @@ import { EntryStarter } from '../entries/EntryStarter';
 import { RowErrors } from '../entries/RowErrors';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
+import { PaperTheme } from '../kit/PaperTheme';
 import { Text } from '../kit/Text';
 import { sizes, useScreenSize } from '../kit/theme';
 import { Measurements } from './Measurements';
@@ -38,34 +39,36 @@ export function Vitals(): ReactNode {
       <EntryStarter group="vitals" />
       {sets.length > 0 && (
         <View style={size === 'wide' ? styles.beside : styles.stacked}>
-          <DataTable style={[layout.stack, size === 'wide' && layout.fill]}>
-            {isTable && (
-              <DataTable.Header style={styles.header}>
-                {columns.map(({ title }, column) => (
-                  <Text
-                    key={title}
-                    variant="strong"
-                    tone="softInk"
-                    style={{ flex: shares[column] }}
-                  >
-                    {title}
-                  </Text>
+          <PaperTheme>
+            <DataTable style={[layout.stack, size === 'wide' && layout.fill]}>
+              {isTable && (
+                <DataTable.Header style={styles.header}>
+                  {columns.map(({ title }, column) => (
+                    <Text
+                      key={title}
+                      variant="strong"
+                      tone="softInk"
+                      style={{ flex: shares[column] }}
+                    >
+                      {title}
+                    </Text>
+                  ))}
+                </DataTable.Header>
+              )}
+              {sets
+                .slice(-drawn)
+                .reverse()
+                .map((set) => (
+                  <VitalsRow key={set.id} set={set} isTable={isTable} />
                 ))}
-              </DataTable.Header>
-            )}
-            {sets
-              .slice(-drawn)
-              .reverse()
-              .map((set) => (
-                <VitalsRow key={set.id} set={set} isTable={isTable} />
-              ))}
-            {sets.length > shown && (
-              <Key
-                label={`Show earlier sets (${sets.length - shown})`}
-                onPress={() => setShown(shown * 4)}
-              />
-            )}
-          </DataTable>
+              {sets.length > shown && (
+                <Key
+                  label={`Show earlier sets (${sets.length - shown})`}
+                  onPress={() => setShown(shown * 4)}
+                />
+              )}
+            </DataTable>
+          </PaperTheme>
           <View style={size === 'wide' && styles.trend}>
             <Trend sets={sets} />
           </View>

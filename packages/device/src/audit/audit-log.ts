@@ -3,7 +3,7 @@ import {
   MAX_EVENTS_PER_BATCH,
   type AuditAction,
   type TabletEvent,
-} from '@ems/protocol';
+} from '@ems/protocol/tablet';
 import type { Base } from '../base';
 import type { UserKey } from '../session/account-record';
 import type { Carriers, Shortfall } from '../session/carriers';

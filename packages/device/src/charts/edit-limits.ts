@@ -12,7 +12,7 @@ import {
   type Edit,
   type Field,
 } from '@ems/chart';
-import { MAX_UPLOAD_BYTES } from '@ems/protocol';
+import { MAX_UPLOAD_BYTES } from '@ems/protocol/tablet';
 import { utf8ToBytes } from '@noble/hashes/utils.js';
 import { Refusal } from '../refusal';
 

@@ -1,5 +1,5 @@
 import { pickListItemSchema } from '@ems/chart';
-import { listsReplySchema } from '@ems/protocol';
+import { listsReplySchema } from '@ems/protocol/tablet';
 import { z } from 'zod';
 
 /** A newer server may have lists and uses that this version does not know. They are kept. */

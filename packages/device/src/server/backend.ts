@@ -1,5 +1,5 @@
-import { MINUTE_MS } from '@ems/chart';
-import { DEVICE_TIME_HEADER, healthSchema } from '@ems/protocol';
+import { MINUTE_MS } from '@ems/chart/time';
+import { DEVICE_TIME_HEADER, healthSchema } from '@ems/protocol/tablet';
 import type { z } from 'zod';
 import type { Base } from '../base';
 import type { Fetch } from '../platform';

@@ -1,4 +1,4 @@
-import { problemSchema, type Problem } from '@ems/protocol';
+import { problemSchema, type Problem } from '@ems/protocol/tablet';
 import type { z } from 'zod';
 
 export type Failure =

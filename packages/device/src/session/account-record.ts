@@ -1,5 +1,5 @@
-import { HOUR_MS } from '@ems/chart';
-import type { Agency, User } from '@ems/protocol';
+import { HOUR_MS } from '@ems/chart/time';
+import type { Agency, User } from '@ems/protocol/tablet';
 import type { Account, Shift } from '../state';
 import type { PinVerifier } from './pin';
 

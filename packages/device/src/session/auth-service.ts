@@ -1,4 +1,4 @@
-import { sessionSchema, type Session, type SignInRequest } from '@ems/protocol';
+import { sessionSchema, type Session, type SignInRequest } from '@ems/protocol/tablet';
 import { z } from 'zod';
 import type { Backend } from '../server/backend';
 import type { Reply } from '../server/reply';

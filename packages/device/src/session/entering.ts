@@ -1,4 +1,4 @@
-import { DAY_MS } from '@ems/chart';
+import { DAY_MS } from '@ems/chart/time';
 import type { Parts } from '../parts';
 import { writeSetting } from '../store/settings';
 import type { Transaction } from '../store/store';

@@ -1,4 +1,4 @@
-import { MINUTE_MS } from '@ems/chart';
+import { MINUTE_MS } from '@ems/chart/time';
 import type { Base } from '../base';
 import { Alarm } from '../time/alarm';
 

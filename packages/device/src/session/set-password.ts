@@ -1,4 +1,4 @@
-import { passwordOwnerSchema, type SetPassword } from '@ems/protocol';
+import { passwordOwnerSchema, type SetPassword } from '@ems/protocol/tablet';
 import type { Parts } from '../parts';
 import { Refusal } from '../refusal';
 import { signIn } from './sign-in';

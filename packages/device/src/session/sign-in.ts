@@ -1,4 +1,4 @@
-import { credentialsSchema, problems, type Credentials, type Session } from '@ems/protocol';
+import { credentialsSchema, problems, type Credentials, type Session } from '@ems/protocol/tablet';
 import type { Parts } from '../parts';
 import { Refusal } from '../refusal';
 import type { Failure } from '../server/reply';

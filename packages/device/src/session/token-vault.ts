@@ -1,4 +1,4 @@
-import type { Session } from '@ems/protocol';
+import type { Session } from '@ems/protocol/tablet';
 import { Mutex } from 'async-mutex';
 import type { Secrets } from '../platform';
 import { Refusal } from '../refusal';

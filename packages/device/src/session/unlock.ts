@@ -1,4 +1,4 @@
-import { HOUR_MS } from '@ems/chart';
+import { HOUR_MS } from '@ems/chart/time';
 import { recordEvent } from '../audit/audit-log';
 import { isEditable, readRecord } from '../charts/chart-records';
 import type { Parts } from '../parts';

@@ -14,8 +14,11 @@ interface OpenedDatabase {
 export async function openDatabase(platform: Platform): Promise<OpenedDatabase> {
   const { database } = platform;
   try {
+    // Asked for together, since each store is slow to wake. With no database the key is not needed.
+    const reading = readKey(platform);
+    reading.catch(() => {});
     const exists = await database.exists();
-    const key = exists ? await readKey(platform) : null;
+    const key = exists ? await reading : null;
     if (key !== null) return { connection: await database.open(key), wasSetAside: false };
     if (exists) await database.setAside();
     await emptyAllSlots(platform.secrets);

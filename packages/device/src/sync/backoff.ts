@@ -1,4 +1,4 @@
-import { MINUTE_MS } from '@ems/chart';
+import { MINUTE_MS } from '@ems/chart/time';
 
 const FIRST_DELAYS_MS = [30_000, 2 * MINUTE_MS, 10 * MINUTE_MS];
 

@@ -1,4 +1,4 @@
-import { conflictSchema, receiptSchema } from '@ems/protocol';
+import { conflictSchema, receiptSchema } from '@ems/protocol/tablet';
 import { BY_KEY, keyValues, type ChartKey } from '../charts/chart-key';
 import type { Parts } from '../parts';
 import type { Shortfall } from '../session/carriers';

@@ -1,5 +1,9 @@
-import { DAY_MS } from '@ems/chart';
-import { MAX_RECEIPTS_PER_CHECK, receiptCheckReplySchema, type SentVersion } from '@ems/protocol';
+import { DAY_MS } from '@ems/chart/time';
+import {
+  MAX_RECEIPTS_PER_CHECK,
+  receiptCheckReplySchema,
+  type SentVersion,
+} from '@ems/protocol/tablet';
 import { recordEvent } from '../audit/audit-log';
 import type { ChartKey } from '../charts/chart-key';
 import { deleteChart, readRecord } from '../charts/chart-records';

@@ -3,7 +3,7 @@ import {
   MAX_REOPENINGS_ANSWERED,
   type ReceiptCheck,
   type ReturnedChart,
-} from '@ems/protocol';
+} from '@ems/protocol/tablet';
 import { BY_KEY, keyValues, type ChartKey } from '../charts/chart-key';
 import type { Sql } from '../store/store';
 

@@ -1,5 +1,5 @@
 import type { Chart } from '@ems/chart';
-import type { ReceiptCheckReply, ReturnedChart } from '@ems/protocol';
+import type { ReceiptCheckReply, ReturnedChart } from '@ems/protocol/tablet';
 import { recordEvent } from '../audit/audit-log';
 import type { ChartKey } from '../charts/chart-key';
 import {

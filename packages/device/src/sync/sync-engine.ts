@@ -1,4 +1,4 @@
-import { MINUTE_MS, type Instant } from '@ems/chart';
+import { MINUTE_MS, type Instant } from '@ems/chart/time';
 import { Mutex } from 'async-mutex';
 import type { Parts } from '../parts';
 import { messageOf } from '../refusal';

@@ -1,5 +1,5 @@
 import { valueOf, type Chart } from '@ems/chart';
-import { splitForUpload } from '@ems/protocol';
+import { splitForUpload } from '@ems/protocol/tablet';
 import { sha256 } from '@noble/hashes/sha2.js';
 import { bytesToHex, utf8ToBytes } from '@noble/hashes/utils.js';
 import { BY_KEY, keyValues, setColumns, type ChartKey } from '../charts/chart-key';

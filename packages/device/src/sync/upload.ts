@@ -1,4 +1,4 @@
-import { receiptSchema, type Receipt } from '@ems/protocol';
+import { receiptSchema, type Receipt } from '@ems/protocol/tablet';
 
 import type { ChartKey } from '../charts/chart-key';
 import { readRecord, updateRecord, type ChartRecord } from '../charts/chart-records';

@@ -1,4 +1,4 @@
-import { conflictSchema, problems, type Problem, type Receipt } from '@ems/protocol';
+import { conflictSchema, problems, type Problem, type Receipt } from '@ems/protocol/tablet';
 import type { CarriedReply } from '../session/carriers';
 import type { Fate } from './sent-versions';
 import type { SyncOp } from './sync-ops';

@@ -1,4 +1,4 @@
-import { MINUTE_MS } from '@ems/chart';
+import { MINUTE_MS } from '@ems/chart/time';
 import type { Clock } from '../platform';
 import { Signal } from '../signal';
 import { writeSetting } from '../store/settings';

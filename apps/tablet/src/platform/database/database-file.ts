@@ -18,7 +18,8 @@ export const databaseFile: DatabaseFile = {
       query: (sql, values = []) => database.getAllAsync(sql, [...values]),
       close: () => database.closeAsync(),
     };
-    return prepareConnection(connection, keyHex, async () => {
+    const runScript = (sql: string): Promise<void> => database.execAsync(sql);
+    return prepareConnection(connection, runScript, keyHex, async () => {
       await connection.query(`PRAGMA key = "x'${keyHex}'"`);
       // Plain SQLite, as in Expo Go, ignores the key and would write charts in the clear.
       const [cipher] = await connection.query('PRAGMA cipher_version');

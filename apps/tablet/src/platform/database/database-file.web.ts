@@ -19,13 +19,15 @@ export const databaseFile: DatabaseFile = {
         worker.query(sql, values) as Promise<Row[]>,
       close: () => worker.close(),
     };
-    return prepareConnection(connection, keyHex, async () => {
-      await connection.query("PRAGMA cipher = 'sqlcipher'");
-      await connection.query('PRAGMA legacy = 4');
-      await connection.query(`PRAGMA key = 'raw:${keyHex}'`);
+    const runScript = (sql: string): Promise<unknown> => worker.query(sql, []);
+    return prepareConnection(connection, runScript, keyHex, () =>
       // A browser has no shared memory for WAL, and without WAL a kill tears transactions.
-      await connection.query('PRAGMA locking_mode = EXCLUSIVE');
-    });
+      runScript(`
+        PRAGMA cipher = 'sqlcipher';
+        PRAGMA legacy = 4;
+        PRAGMA key = 'raw:${keyHex}';
+        PRAGMA locking_mode = EXCLUSIVE`),
+    );
   },
 };
 

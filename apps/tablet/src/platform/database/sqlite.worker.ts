@@ -11,6 +11,7 @@ import { expose } from 'comlink';
 /** Room for the database, its log and a journal. */
 const SPARE_FILES = 3;
 
+let loading: Promise<Sqlite3Static>;
 let sqlite: Sqlite3Static;
 let pool: SAHPoolUtil;
 let database: Database | undefined;
@@ -40,10 +41,12 @@ const sqliteWorker = {
     forbidRemovingFolders();
     // The warnings are about another file system, which is not used.
     Object.assign(globalThis, { sqlite3ApiConfig: { warn: () => {} } });
-    sqlite = await loadSqlite();
+    loading = loadSqlite();
+    await loading;
   },
 
   async start(): Promise<void> {
+    sqlite = await loading;
     pool = await sqlite.installOpfsSAHPoolVfs({ directory: 'ems-chart' });
   },
 

@@ -7,7 +7,8 @@ interface Loading {
   loaded: Promise<void>;
 }
 
-let early: Loading | undefined;
+/** On the page's global object, since `early-worker.ts` is bundled apart from the app. */
+const page = globalThis as { earlySqliteWorker?: Loading };
 
 function load(): Loading {
   const worker = new Worker(`${process.env.EXPO_BASE_URL}/sqlite/worker.js`, { type: 'module' });
@@ -19,19 +20,17 @@ function load(): Loading {
   return { worker, remote, loaded };
 }
 
-/** SQLite then compiles on its own thread while the app's code is still starting. */
 export function loadWorkerEarly(): void {
-  early = load();
+  page.earlySqliteWorker = load();
   // A failure is reported when the worker is started.
-  early.loaded.catch(() => {});
+  page.earlySqliteWorker.loaded.catch(() => {});
 }
 
 export async function startWorker(): Promise<Remote<SqliteWorker>> {
-  const { worker, remote, loaded } = early ?? load();
-  early = undefined;
+  const { worker, remote, loaded } = page.earlySqliteWorker ?? load();
+  delete page.earlySqliteWorker;
   try {
-    await loaded;
-    await remote.start();
+    await Promise.all([loaded, remote.start()]);
     return remote;
   } catch (error) {
     // A failed start can leave some of the files held.

@@ -33,6 +33,9 @@ export async function openDatabaseAsync(name: string) {
       statement.run(...values);
       return [];
     },
+    async execAsync(sql: string) {
+      database.exec(sql);
+    },
     async closeAsync() {
       connections.delete(database.close());
     },
