@@ -3,6 +3,7 @@ import { recordEvent } from '../audit/record';
 import { isoTime } from '../clock';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
+import { preparedQuery } from '../storage/prepared-query';
 import type { Db, SessionRow, UserRow } from '../storage/tables';
 import type { Caller } from './caller';
 import type { Claims } from './tokens';
@@ -48,13 +49,8 @@ export function startSession(
   });
 }
 
-/** The session that a token names, or the reason why it no longer stands. */
-export async function findSession(
-  db: Db,
-  claims: Claims | undefined,
-): Promise<LiveSession | Refusal> {
-  if (!claims) return new Refusal('sessionExpired');
-  const row = await db
+const sessionsWithId = preparedQuery('session', (db, agencyId: string, id: string) =>
+  db
     .selectFrom('sessions as s')
     .innerJoin('users as u', (join) =>
       join.onRef('u.agencyId', '=', 's.agencyId').onRef('u.id', '=', 's.userId'),
@@ -62,11 +58,20 @@ export async function findSession(
     .leftJoin('tablets as t', (join) =>
       join.onRef('t.agencyId', '=', 's.agencyId').onRef('t.id', '=', 's.deviceId'),
     )
-    .selectAll('s')
+    .select(['s.agencyId', 's.id', 's.userId', 's.deviceId', 's.usedGeneration'])
+    .select(['s.startedAt', 's.lastUsedAt', 's.endedAt'])
     .select(['u.role', 'u.active as userActive', 't.active as tabletActive'])
-    .where('s.agencyId', '=', claims.agency_id)
-    .where('s.id', '=', storedId(claims.sid))
-    .executeTakeFirst();
+    .where('s.agencyId', '=', agencyId)
+    .where('s.id', '=', id),
+);
+
+/** The session that a token names, or the reason why it no longer stands. */
+export async function findSession(
+  db: Db,
+  claims: Claims | undefined,
+): Promise<LiveSession | Refusal> {
+  if (!claims) return new Refusal('sessionExpired');
+  const [row] = await sessionsWithId(db, claims.agency_id, storedId(claims.sid));
   if (!row) return new Refusal('sessionExpired');
   const { id, userActive, tabletActive, endedAt, ...session } = row;
   if (userActive === 0 || tabletActive === 0) return new Refusal('accessRevoked');

@@ -1,7 +1,7 @@
-import { valueOf, type Chart, type History } from '@ems/chart';
-import { noteRevisions } from '../state/note-revision';
+import type { Chart } from '@ems/chart';
+import { revisionsNote } from '../state/note-revision';
 import { byChart, isOfChart, isOfCharts } from '../storage/chart-key';
-import { insertRows } from '../storage/insert-rows';
+import { insertsOf, writeTogether } from '../storage/insert-rows';
 import type { ChartKey, CurrentChartRow, Db } from '../storage/tables';
 import { chartTables, groupTables, rowsOfChart, type ChartRows, type Source } from './chart-rows';
 import { removeFacets } from './facets';
@@ -11,6 +11,8 @@ import { removeFacets } from './facets';
 const headColumns = ['serverRev', 'hash', 'authorId', 'words', 'startedMs', 'facets'] as const;
 
 export type Head = Pick<CurrentChartRow, (typeof headColumns)[number]>;
+
+export const nextRev = (head: Head | undefined): number => (head?.serverRev ?? 0) + 1;
 
 interface Change {
   chart: Chart;
@@ -31,7 +33,7 @@ export async function findHead(db: Db, key: ChartKey): Promise<Head | undefined>
   return (await findHeads(db, [key]))(key);
 }
 
-/** Each change is to another chart. They share a statement for each table, to spare round trips. */
+/** Each change is to another chart. */
 export async function writeCurrentCharts(trx: Db, changes: Change[]): Promise<void> {
   const written: ChartRows[] = [];
   const revisions = [];
@@ -45,14 +47,11 @@ export async function writeCurrentCharts(trx: Db, changes: Change[]): Promise<vo
       revisions.push({ agencyId, chartId, serverRev, startedMs, callDate: reportedDate });
     }
   }
-  for (const table of chartTables) {
-    await insertRows(
-      trx,
-      table,
-      written.flatMap<ChartRows[typeof table][number]>((rows) => rows[table]),
-    );
-  }
-  await noteRevisions(trx, revisions);
+  const inserts = chartTables.flatMap((table) => {
+    const rows = written.flatMap<ChartRows[typeof table][number]>((ofChart) => ofChart[table]);
+    return insertsOf(trx, table, rows);
+  });
+  await writeTogether(trx, [...inserts, revisionsNote(trx, revisions)]);
 }
 
 async function firstReceivedAt(db: Db, key: ChartKey): Promise<string> {
@@ -76,18 +75,4 @@ async function removeCurrentChart(trx: Db, key: ChartKey, head: Head): Promise<v
   for (const table of ['charts', ...Object.values(groupTables)] as const) {
     await trx.deleteFrom(table).where(isOfChart(key)).execute();
   }
-}
-
-/** Read back from storage, so that a receipt reports what was kept and not what was sent. */
-export async function readHistoryCounts(
-  db: Db,
-  keys: ChartKey[],
-): Promise<(key: ChartKey) => number> {
-  const histories = db.selectFrom('histories').select(['agencyId', 'chartId', 'answers']);
-  const historyOf = byChart(await histories.where(isOfCharts(keys)).execute());
-  return (key) => {
-    const row = historyOf(key);
-    if (!row) throw new Error('A chart has no history');
-    return valueOf<readonly string[]>((JSON.parse(row.answers) as History).conditions)?.length ?? 0;
-  };
 }

@@ -1,5 +1,5 @@
 import type { Chart, Terms } from '@ems/chart';
-import { chartOfUpload } from '@ems/protocol';
+import { chartOfUpload, type Receipt } from '@ems/protocol';
 import { isOfChart } from '../storage/chart-key';
 import type { ChartKey, Db, HeldCopyRow, RevisionRow, VersionRow } from '../storage/tables';
 import { compiledUploadSchema } from '../uploads/upload-schema';
@@ -24,6 +24,16 @@ export function findRevision(
     .selectAll()
     .where(isOfChart(key))
     .where('serverRev', '=', serverRev)
+    .executeTakeFirst();
+}
+
+/** The receipt of this content, if any revision has it. */
+export function findReceipt(db: Db, key: ChartKey, hash: string): Promise<Receipt | undefined> {
+  return db
+    .selectFrom('revisions')
+    .select(['serverRev', 'historyCount', 'hash'])
+    .where(isOfChart(key))
+    .where('hash', '=', hash)
     .executeTakeFirst();
 }
 

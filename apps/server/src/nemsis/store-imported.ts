@@ -1,15 +1,10 @@
 import { IMPORTED_AUTHOR_ID, type Chart } from '@ems/chart';
 import { splitForUpload } from '@ems/protocol';
 import { auditRow } from '../audit/record';
-import {
-  findHeads,
-  readHistoryCounts,
-  writeCurrentCharts,
-  type Head,
-} from '../charts/current-chart';
+import { appendRevisions, type NewRevision } from '../charts/append-revisions';
+import { findHeads, nextRev, type Head } from '../charts/current-chart';
+import { findReceipt } from '../charts/versions';
 import { isoTime } from '../clock';
-import { isOfChart } from '../storage/chart-key';
-import { insertRows } from '../storage/insert-rows';
 import type { ChartKey, Db } from '../storage/tables';
 
 export interface Importer {
@@ -38,13 +33,7 @@ async function outcomeOf(db: Db, key: ChartKey, hash: string, head?: Head): Prom
   if (!head) return 'added';
   if (head.authorId !== IMPORTED_AUTHOR_ID) return 'ours';
   // Any earlier revision counts, so that importing an old file again does not undo a newer one.
-  const same = await db
-    .selectFrom('revisions')
-    .select('hash')
-    .where(isOfChart(key))
-    .where('hash', '=', hash)
-    .executeTakeFirst();
-  return same ? 'unchanged' : 'revised';
+  return (await findReceipt(db, key, hash)) ? 'unchanged' : 'revised';
 }
 
 async function plansFor(db: Db, agencyId: string, contents: Content[]): Promise<Plan[]> {
@@ -74,30 +63,27 @@ export async function storeImported(
   nowMs: number,
 ): Promise<Stored[]> {
   const plans = await plansFor(trx, agencyId, contents);
-  const changes = plans.filter(isWritten).map(({ chart, hash, head }) => {
-    const serverRev = (head?.serverRev ?? 0) + 1;
-    const source = { agencyId, chartId: chart.id, serverRev, hash, receivedAt: isoTime(nowMs) };
-    return { chart, source, replaced: head };
-  });
-  if (changes.length > 0) {
-    await writeCurrentCharts(trx, changes);
-    const historyCountOf = await readHistoryCounts(
-      trx,
-      changes.map(({ source }) => source),
-    );
-    const revisions = changes.map(({ chart, source }) => ({
-      ...source,
-      rev: source.serverRev,
-      uploaderId: userId ?? IMPORTED_AUTHOR_ID,
-      historyCount: historyCountOf(source),
-      body: JSON.stringify({ rev: source.serverRev, ...splitForUpload(chart) }),
-    }));
-    await insertRows(trx, 'revisions', revisions);
+  const added = plans.filter(isWritten).map(({ chart, hash, head }): NewRevision => {
+    const [chartId, rev] = [chart.id, nextRev(head)];
     const actor = { agencyId, userId, deviceId: null };
-    const events = changes.map(({ chart }) =>
-      auditRow(nowMs, actor, { action: 'chart-imported', chartId: chart.id }),
-    );
-    await insertRows(trx, 'audit', events);
-  }
+    return {
+      chart,
+      head,
+      version: {
+        agencyId,
+        chartId,
+        rev,
+        hash,
+        uploaderId: userId ?? IMPORTED_AUTHOR_ID,
+        deviceId: null,
+        receivedAt: isoTime(nowMs),
+        deviceAt: null,
+        filledTerms: null,
+        body: JSON.stringify({ rev, ...splitForUpload(chart) }),
+      },
+      event: auditRow(nowMs, actor, { action: 'chart-imported', chartId }),
+    };
+  });
+  await appendRevisions(trx, added);
   return plans.map(({ stored }) => stored);
 }

@@ -1,4 +1,4 @@
-import { sql } from 'kysely';
+import { sql, type CompiledQuery } from 'kysely';
 import type { ChartKey, Db } from '../storage/tables';
 
 interface Revision extends ChartKey {
@@ -8,9 +8,9 @@ interface Revision extends ChartKey {
   callDate: string | null;
 }
 
-/** Queues new revisions, each of another chart, for checking and sending, as they are stored. */
-export async function noteRevisions(trx: Db, revisions: Revision[]): Promise<void> {
-  await trx
+/** The write that queues new revisions, each of another chart, for checking and sending. */
+export function revisionsNote(trx: Db, revisions: Revision[]): CompiledQuery {
+  return trx
     .insertInto('stateReports')
     .values(revisions)
     .onConflict((conflict) =>
@@ -30,5 +30,5 @@ export async function noteRevisions(trx: Db, revisions: Revision[]): Promise<voi
         findings: null,
       }),
     )
-    .execute();
+    .compile();
 }

@@ -13,6 +13,7 @@ import { chartWithVitals, demoChart, demoUsers, uploadAfter, uploadOf } from '..
 import { signInAs } from '../testing/client';
 import { startOnDisk, startServer, tempFolder } from '../testing/jest-server';
 import { DATABASE_FILE } from './embedded';
+import { insertsOf, writeTogether } from './insert-rows';
 import { SCHEMA_VERSION } from './migrate';
 import { openDatabase } from './open-database';
 
@@ -145,10 +146,25 @@ test('a full disk is reported, fails only the upload that does not fit, and corr
     200,
   ]);
   expect((await sql`pragma integrity_check`.execute(db)).rows).toEqual([{ integrity_check: 'ok' }]);
-  expect(await db.selectFrom('vitalSets').select('chartId').execute()).toHaveLength(2);
+  for (const table of ['charts', 'vitalSets', 'stateReports'])
+    expect(await db.selectFrom(table).select('chartId').execute()).toHaveLength(2);
 
   await sql`pragma max_page_count = 1000000`.execute(db);
   expect((await medic.upload(large)).body.serverRev).toBe(1);
+});
+
+test('once a full disk has ended a transaction, its later writes are not made on their own', async () => {
+  const { db } = await startOnDisk(newData());
+  await sql`pragma max_page_count = 1`.execute(db);
+  const writes = [
+    { name: 'large', value: 'x'.repeat(1_000_000) },
+    { name: 'small', value: 'x' },
+  ].flatMap((row) => insertsOf(db, 'secrets', [row]));
+  const writing = db.transaction().execute((trx) => writeTogether(trx, writes));
+  await expect(writing).rejects.toMatchObject({ code: 'SQLITE_FULL' });
+  expect(await db.selectFrom('secrets').select('name').execute()).not.toContainEqual({
+    name: 'small',
+  });
 });
 
 test.each(['revisions', 'heldCopies', 'audit'])(

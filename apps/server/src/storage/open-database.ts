@@ -1,7 +1,6 @@
 import { existsSync, mkdirSync } from 'node:fs';
 import { resolve } from 'node:path';
 import type Sqlite from 'better-sqlite3-multiple-ciphers';
-import { sql } from 'kysely';
 import { codeOf, OperatorError } from '../operator-error';
 import { filesOf, openEncrypted, type EmbeddedPlace } from './embedded';
 import { loadKey } from './key-file';
@@ -29,8 +28,6 @@ export async function withDatabase<T>(place: DataPlace, work: (db: Db) => Promis
   }
   const db = await openDatabase(place);
   try {
-    // A command passes over its data once, so a server's cache would only grow its memory.
-    if (!place.databaseUrl) await sql`pragma cache_size = -4096`.execute(db);
     return await work(db);
   } finally {
     await db.destroy();
@@ -66,6 +63,6 @@ function configure(sqlite: Sqlite.Database): void {
   sqlite.pragma('synchronous = FULL');
   // Late enough that the server's checkpoint thread gets there first.
   sqlite.pragma('wal_autocheckpoint = 4000');
-  // Up to 128 MB, which spares decrypting a large agency's indexes again for each search.
-  sqlite.pragma('cache_size = -131072');
+  // No more, since each commit passes over the whole cache, and the system keeps the file in its own.
+  sqlite.pragma('cache_size = -8192');
 }

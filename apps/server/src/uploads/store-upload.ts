@@ -1,20 +1,16 @@
 import type { Conflict, Receipt } from '@ems/protocol';
-import type { Insertable } from 'kysely';
 import { findUser } from '../access/accounts';
-import { auditRow } from '../audit/record';
+import { appendRevisions } from '../charts/append-revisions';
 import { noteConflict } from '../charts/conflicts';
-import {
-  findHeads,
-  readHistoryCounts,
-  writeCurrentCharts,
-  type Head,
-} from '../charts/current-chart';
+import { findHeads, nextRev, type Head } from '../charts/current-chart';
+import { findReceipt } from '../charts/versions';
 import { answerReopenings } from '../corrections/reopenings';
 import { Refusal } from '../http/refusal';
-import { isOfChart, keyText } from '../storage/chart-key';
-import { insertRows } from '../storage/insert-rows';
-import type { AuditRow, Db, VersionRow } from '../storage/tables';
+import { keyText } from '../storage/chart-key';
+import type { Db } from '../storage/tables';
 import type { Arrival } from './arrival';
+import { holdCopy, isHeld } from './hold-copy';
+import { eventOf } from './upload-event';
 
 /** A refusal is returned, not thrown, so that it does not undo the others in its commit. */
 type Outcome = { receipt: Receipt } | { conflict: Conflict } | Refusal;
@@ -46,7 +42,7 @@ export async function storeUploads(trx: Db, arrivals: Arrival[]): Promise<Outcom
     if (outcome) outcomes.set(arrival, outcome);
     else accepted.push({ arrival, head });
   }
-  const receipts = (await appendRevisions(trx, accepted)).values();
+  const receipts = (await accept(trx, accepted)).values();
   return arrivals.map((it) => outcomes.get(it) ?? { receipt: receipts.next().value as Receipt });
 }
 
@@ -68,7 +64,8 @@ async function turnAway(
     return new Refusal('otherAgency', 'its author is not a user of this agency');
   }
 
-  const original = head && (await findReceipt(trx, version));
+  // The hash covers `rev`, so content that changed and changed back is not taken for a repeat.
+  const original = head && (await findReceipt(trx, version, version.hash));
   if (original) return { receipt: original };
   const wasHeld = head !== undefined && (await isHeld(trx, version));
   if (breaches.length > 0 && !wasHeld) return new Refusal('invalidChart', breaches);
@@ -87,73 +84,19 @@ function isBasedOn(head: Head | undefined, { base }: Arrival): boolean {
   return base.serverRev === (head?.serverRev ?? 0) && (!base.hash || base.hash === head?.hash);
 }
 
-/** The hash covers `rev`, so content that changed and changed back is not taken for a repeat. */
-function findReceipt(trx: Db, version: VersionRow): Promise<Receipt | undefined> {
-  return trx
-    .selectFrom('revisions')
-    .select(['serverRev', 'historyCount', 'hash'])
-    .where(isOfChart(version))
-    .where('hash', '=', version.hash)
-    .executeTakeFirst();
-}
-
-async function isHeld(trx: Db, version: VersionRow): Promise<boolean> {
-  const copy = await trx
-    .selectFrom('heldCopies')
-    .select('hash')
-    .where(isOfChart(version))
-    .where('hash', '=', version.hash)
-    .executeTakeFirst();
-  return copy !== undefined;
-}
-
-async function appendRevisions(trx: Db, accepted: Accepted[]): Promise<Receipt[]> {
-  if (accepted.length === 0) return [];
-  const changes = accepted.map(({ arrival: { chart, version, reopeningIds }, head }) => ({
-    chart,
-    source: { ...version, serverRev: (head?.serverRev ?? 0) + 1 },
-    replaced: head,
-    reopeningIds,
-  }));
-  await writeCurrentCharts(trx, changes);
-  const sources = changes.map(({ source }) => source);
-  const historyCountOf = await readHistoryCounts(trx, sources);
-  const revisions = sources.map((source) => ({ ...source, historyCount: historyCountOf(source) }));
-  await insertRows(trx, 'revisions', revisions);
-  for (const { source, reopeningIds } of changes.filter(({ replaced }) => replaced)) {
-    await answerReopenings(trx, source, reopeningIds, source.serverRev);
-    await noteConflict(trx, source);
-  }
-  await insertRows(
+async function accept(trx: Db, accepted: Accepted[]): Promise<Receipt[]> {
+  const receipts = await appendRevisions(
     trx,
-    'audit',
-    sources.map((source) => eventOf(source, 'upload')),
+    accepted.map(({ arrival: { chart, version }, head }) => ({
+      chart,
+      version,
+      head,
+      event: eventOf(version, 'upload'),
+    })),
   );
-  return revisions.map(({ serverRev, historyCount, hash }) => ({ serverRev, historyCount, hash }));
-}
-
-async function holdCopy(trx: Db, version: VersionRow, head: Head): Promise<void> {
-  await trx
-    .insertInto('heldCopies')
-    .values({ ...version, againstServerRev: head.serverRev })
-    .execute();
-  await noteConflict(trx, version);
-  const { deviceId } = await trx
-    .selectFrom('revisions')
-    .select('deviceId')
-    .where(isOfChart(version))
-    .where('serverRev', '=', head.serverRev)
-    .executeTakeFirstOrThrow();
-  // A tablet that meets its own earlier write has not conflicted with anyone.
-  if (deviceId === null || deviceId !== version.deviceId)
-    await insertRows(trx, 'audit', [eventOf(version, 'conflict')]);
-}
-
-function eventOf(version: VersionRow, action: 'upload' | 'conflict'): Insertable<AuditRow> {
-  const { agencyId, uploaderId: userId, deviceId, chartId, deviceAt, receivedAt } = version;
-  return auditRow(
-    Date.parse(receivedAt),
-    { agencyId, userId, deviceId },
-    { action, chartId, deviceAt },
-  );
+  for (const { arrival, head } of accepted.filter(({ head }) => head)) {
+    await answerReopenings(trx, arrival.version, arrival.reopeningIds, nextRev(head));
+    await noteConflict(trx, arrival.version);
+  }
+  return receipts;
 }

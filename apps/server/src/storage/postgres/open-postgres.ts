@@ -46,7 +46,12 @@ export function queriesOnPostgres(url: string): Db {
   for (const type of [pg.types.builtins.INT8, pg.types.builtins.NUMERIC]) {
     types.setTypeParser(type, Number);
   }
-  const pool = new pg.Pool({ connectionString: url, types, Client: ImpatientClient });
+  const pool = new pg.Pool({
+    connectionString: url,
+    types,
+    Client: ImpatientClient,
+    pipeline: true,
+  });
   // A lost connection fails the query that uses it, and the pool then makes another.
   pool.on('error', () => {});
   pool.on('connect', (client) => client.on('error', () => {}));

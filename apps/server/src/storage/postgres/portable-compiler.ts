@@ -13,7 +13,8 @@ const columnTypes: Record<string, string> = {
   integer: 'bigint',
   real: 'double precision',
   blob: 'bytea',
-  text: 'text collate "C"',
+  // The default compression is a fifth of the work of storing a chart.
+  text: 'text compression lz4 collate "C"',
 };
 
 /** Indexed only to save SQLite a read. PostgreSQL refuses a row whose entry is over 2.7 KB. */
@@ -38,11 +39,6 @@ export class PortableCompiler extends PostgresQueryCompiler {
       (column) => !ColumnNode.is(column) || !TOO_LONG_TO_INDEX.includes(column.column.name),
     );
     super.visitCreateIndex({ ...node, columns });
-  }
-
-  /** PostgreSQL's text cannot hold a NUL. Charts are JSON, in which it is escaped and kept. */
-  protected override addParameter(value: unknown): void {
-    super.addParameter(typeof value === 'string' ? value.replaceAll('\0', '\uFFFD') : value);
   }
 
   protected override visitDataType({ dataType }: DataTypeNode): void {
