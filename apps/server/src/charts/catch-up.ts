@@ -3,13 +3,13 @@ import { isOfChart } from '../storage/chart-key';
 import { insertsOf, writeTogether } from '../storage/insert-rows';
 import type { ChartKey, Db } from '../storage/tables';
 import { noteConflict } from './conflicts';
-import { facetRows, facetsOf, removeFacets } from './facets';
+import { facetRows, facetsOf, removeFacets, unitOf } from './facets';
 import type { Summary } from './summary';
 import { chartIn, readRevisions } from './versions';
 
 const CHARTS_PER_COMMIT = 500;
 
-/** Derives the facets and figures of each chart whose figures a migration left empty. */
+/** Derives the facets, unit and figures of each chart whose figures a migration left empty. */
 export async function catchUpCharts(db: Db): Promise<void> {
   for (;;) {
     const keys = await db
@@ -45,6 +45,11 @@ async function deriveAgain(trx: Db, key: ChartKey): Promise<void> {
   await trx
     .updateTable('charts')
     .set({ facets: JSON.stringify(facets), figures: JSON.stringify(figures) })
+    .where(isOfChart(key))
+    .execute();
+  await trx
+    .updateTable('stateReports')
+    .set({ unitId: unitOf(chart) })
     .where(isOfChart(key))
     .execute();
   await noteConflict(trx, key);

@@ -53,6 +53,7 @@ export function rowsOfChart(chart: Chart, source: Source, uploadedAt: string): C
   const words = wordsToIndex(
     `${summary.incidentNumber} ${summary.patientName} ${summary.chiefComplaint}`,
   );
+  const allWords = words.map((word) => ` ${word}`).join('');
   const place = {
     agencyId,
     chartId,
@@ -77,7 +78,7 @@ export function rowsOfChart(chart: Chart, source: Source, uploadedAt: string): C
         serverRev,
         hash,
         authorId: chart.authorId.toLowerCase(),
-        words: words.map((word) => ` ${word}`).join(''),
+        words: allWords,
         summary: JSON.stringify(summary),
         answers: callAnswers(chart),
         facets: JSON.stringify(facets),
@@ -85,7 +86,7 @@ export function rowsOfChart(chart: Chart, source: Source, uploadedAt: string): C
       },
     ],
     chartFacets: facetRows(place, facets),
-    chartWords: words.map((word) => ({ agencyId, chartId, word })),
+    chartWords: words.map((word) => ({ agencyId, chartId, word, words: allWords })),
     ...groupRows,
   };
 }

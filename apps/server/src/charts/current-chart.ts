@@ -4,7 +4,7 @@ import { byChart, isOfChart, isOfCharts } from '../storage/chart-key';
 import { insertsOf, writeTogether } from '../storage/insert-rows';
 import type { ChartKey, CurrentChartRow, Db } from '../storage/tables';
 import { chartTables, groupTables, rowsOfChart, type ChartRows, type Source } from './chart-rows';
-import { removeFacets } from './facets';
+import { removeFacets, unitOf } from './facets';
 
 // The tables that hold each chart's newest revision. All of this can be derived from `revisions`.
 
@@ -44,7 +44,8 @@ export async function writeCurrentCharts(trx: Db, changes: Change[]): Promise<vo
     written.push(rows);
     for (const { agencyId, chartId, serverRev, startedMs, callDate } of rows.charts) {
       const reportedDate = chart.imported ? null : callDate;
-      revisions.push({ agencyId, chartId, serverRev, startedMs, callDate: reportedDate });
+      const unitId = unitOf(chart);
+      revisions.push({ agencyId, chartId, serverRev, startedMs, unitId, callDate: reportedDate });
     }
   }
   const inserts = chartTables.flatMap((table) => {

@@ -7,20 +7,22 @@ import type { FacetRow } from './review-tables';
 type Facts = Pick<ChartFilter, 'providerId' | 'unitId' | 'disposition'>;
 type Place = Omit<FacetRow, 'facet'>;
 
-/** Those that match the fewest charts come first. */
+/**
+ * Those that match the fewest charts come first. A provider on a unit is one facet: crews keep to
+ * their units, so most pairs have few charts, which would be slow to find among either's.
+ */
 export function facetsNamed({ providerId, unitId, disposition }: Facts): string[] {
-  return [
-    providerId && `p${providerId.toLowerCase()}`,
-    unitId && `u${unitId.toLowerCase()}`,
-    disposition && `d${disposition}`,
-  ].filter((facet): facet is string => !!facet);
+  const who = [providerId && `p${providerId}`, unitId && `u${unitId}`].join('').toLowerCase();
+  return [who, disposition && `d${disposition}`].filter((facet): facet is string => !!facet);
 }
 
 export function facetsOf({ authorId, crewIds, unitId, disposition }: Chart): string[] {
   const crew = [authorId, ...(valueOf<readonly string[]>(crewIds) ?? [])];
-  const facts = [...crew.map((providerId) => ({ providerId })), { unitId, disposition }];
-  return [...new Set(facts.flatMap(facetsNamed))];
+  const ofCrew = crew.flatMap((providerId) => [{ providerId }, { providerId, unitId }]);
+  return [...new Set([...ofCrew, { unitId, disposition }].flatMap(facetsNamed))];
 }
+
+export const unitOf = (chart: Chart): string | null => chart.unitId?.toLowerCase() ?? null;
 
 export function facetRows(place: Place, facets: string[]): FacetRow[] {
   return facets.map((facet) => ({ ...place, facet }));

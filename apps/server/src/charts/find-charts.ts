@@ -28,7 +28,8 @@ const everyChart: Listing = { table: 'charts', picks: sql`true` };
 
 /**
  * The charts that match and that the caller may read, newest first. It walks the narrowest index
- * that it has: the few charts of a rare word or a flag, else the words, else the first listing.
+ * that it has: the few charts of a flag, a rare word or words that rarely meet, else the words, else
+ * the first listing.
  */
 export async function findCharts(
   db: Db,
@@ -40,11 +41,14 @@ export async function findCharts(
   const prefixes = [...new Set(wordsOf(text))];
   if (prefixes.length === 0 && text.trim() !== '') return [];
   const flagged = flag ? [flaggedCharts(db, agencyId, flag)] : [];
-  const few = await rarest([...flagged, ...prefixes.map((it) => withPrefix(db, agencyId, it))]);
+  const few =
+    (await rarest([...flagged, ...prefixes.map((it) => withPrefixes(db, agencyId, [it]))])) ??
+    (await rarest(prefixes.length > 1 ? [withPrefixes(db, agencyId, prefixes)] : []));
   if (few?.length === 0) return [];
 
   const isOwnOnly = !readers.includes(role);
-  const listings = [...listingsOf(isOwnOnly ? { providerId: userId } : {}), ...listingsOf(filter)];
+  const own = isOwnOnly ? facetListings({ providerId: userId, unitId: filter.unitId }) : [];
+  const listings = [...own, ...listingsOf(filter)];
   const walked = (few || prefixes.length > 0 ? undefined : listings.shift()) ?? everyChart;
   // With few charts, the planner must fetch each by its key and not pass every chart by time.
   // Adding zero, and asking for a column that the index by time lacks, leave it no choice.
@@ -55,8 +59,7 @@ export async function findCharts(
     ofAgency,
     walked.picks,
     few && sql`"chartId" in (${sql.join(few)})`,
-    // A prefix holds only letters and digits, so nothing in it is a wildcard.
-    ...prefixes.map((prefix) => sql`words like ${`% ${prefix}%`}`),
+    ...prefixes.map(hasPrefix),
     // The local date decides. The instants, a day wider, let the index skip the rest.
     from && sql`"callDate" >= ${from} and ${startedMs} > ${Date.parse(from) - DAY_MS}`,
     to && sql`"callDate" <= ${to}`,
@@ -87,19 +90,33 @@ export async function findCharts(
 }
 
 /** Those likely to hold the fewest charts come first. */
-function listingsOf({ stateStatus, ...facts }: ChartFilter): Listing[] {
-  const facets = facetsNamed(facts).map((facet): Listing => ({
-    table: 'chartFacets',
-    picks: sql`facet = ${facet}`,
-  }));
-  if (!stateStatus) return facets;
-  const state: Listing = { table: 'stateReports', picks: sql`status = ${stateStatus}` };
+function listingsOf({ stateStatus, unitId, ...facts }: ChartFilter): Listing[] {
+  if (!stateStatus) return facetListings({ ...facts, unitId });
+  const ofUnit = unitId ? sql`"unitId" = ${unitId.toLowerCase()}` : sql`true`;
+  const state: Listing = {
+    table: 'stateReports',
+    picks: sql`status = ${stateStatus} and ${ofUnit}`,
+  };
+  const facets = facetListings(facts);
   return stateStatus === 'rejected' ? [state, ...facets] : [...facets, state];
 }
 
-function withPrefix(db: Db, agencyId: string, prefix: string): ChartSet {
+function facetListings(facts: ChartFilter): Listing[] {
+  return facetsNamed(facts).map((facet) => ({
+    table: 'chartFacets',
+    picks: sql`facet = ${facet}`,
+  }));
+}
+
+/** A prefix holds only letters and digits, so nothing in it is a wildcard. */
+const hasPrefix = (prefix: string): RawBuilder<boolean> => sql`words like ${`% ${prefix}%`}`;
+
+/** Walks the entries of the longest, which is likely the rarest. */
+function withPrefixes(db: Db, agencyId: string, prefixes: string[]): ChartSet {
+  const [longest, ...others] = [...prefixes].sort((a, b) => b.length - a.length);
+  const inRange = sql`word >= ${longest} and word < ${longest + LAST_CHARACTER}`;
   return chartsIn(db, 'chartWords', agencyId).where(
-    sql<boolean>`word >= ${prefix} and word < ${prefix + LAST_CHARACTER}`,
+    sql<boolean>`${sql.join([inRange, ...others.map(hasPrefix)], sql` and `)}`,
   );
 }
 

@@ -81,6 +81,8 @@ describe('filters', () => {
     [{ unitId: medic12 }, 'CB'],
     [{ providerId: emt.id }, 'BA'],
     [{ providerId: medic.id }, 'CA'],
+    [{ providerId: emt.id, unitId: medic7 }, 'A'],
+    [{ providerId: medic.id, unitId: medic12 }, 'C'],
     [{ disposition }, 'BA'],
     [{ disposition, unitId: medic12 }, 'B'],
     [{ disposition, unitId: medic12, providerId: medic.id }, ''],
@@ -95,11 +97,14 @@ describe('filters', () => {
 
   test('a corrected chart is filtered by its new facts only', async () => {
     const [chart] = charts();
-    const { medic: tablet, receipts, find } = await withCharts([chart]);
+    const { server, medic: tablet, receipts, find } = await withCharts([chart]);
+    await server.db.updateTable('stateReports').set({ status: 'rejected' }).execute();
     const corrected = { ...chart, unitId: medic12, callReceivedAt: '2026-09-02T10:00:00-05:00' };
     await tablet.upload(uploadAfter(receipts[0], 2, corrected));
     expect(await find({ unitId: medic7 })).toEqual([]);
     expect(await find({ unitId: medic12, providerId: medic.id })).toEqual(['A']);
+    expect(await find({ unitId: medic7, providerId: medic.id })).toEqual([]);
+    expect(await find({ unitId: medic12.toUpperCase(), stateStatus: 'waiting' })).toEqual(['A']);
   });
 
   test('state status and rule errors filter the list and show in it', async () => {
@@ -127,6 +132,8 @@ describe('filters', () => {
       [{}, ['B']],
       [{ text: 'sampleman' }, ['B']],
       [{ providerId: medic.id }, []],
+      [{ unitId: medic12 }, ['B']],
+      [{ unitId: medic7 }, []],
     ]) {
       const { body } = await client.post('/api/charts/search', filter);
       expect(body.charts.map((row) => row.incidentNumber)).toEqual(expected);

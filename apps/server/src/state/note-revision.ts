@@ -4,6 +4,7 @@ import type { ChartKey, Db } from '../storage/tables';
 interface Revision extends ChartKey {
   serverRev: number;
   startedMs: number;
+  unitId: string | null;
   /** Null for an imported chart, which is never sent. */
   callDate: string | null;
 }
@@ -17,6 +18,7 @@ export function revisionsNote(trx: Db, revisions: Revision[]): CompiledQuery {
       conflict.columns(['agencyId', 'chartId']).doUpdateSet({
         serverRev: sql`excluded."serverRev"`,
         startedMs: sql`excluded."startedMs"`,
+        unitId: sql`excluded."unitId"`,
         callDate: sql`excluded."callDate"`,
         status: sql`case when excluded."callDate" is not null
           and "stateReports"."status" is not null then 'waiting' end`,

@@ -43,6 +43,8 @@ export interface StateReportRow {
   callDate: string | null;
   /** The chart's place in the list of charts, so that the list can be filtered by status. */
   startedMs: number;
+  /** In lower case, so that the list can be filtered by status and unit at once. */
+  unitId: string | null;
   /** Null for a chart that is not to be sent, as when submission is off. */
   status: StateStatus | null;
   attempts: Generated<number>;

@@ -119,15 +119,17 @@ test.each(fixtures)('a stored database of %s opens whole and takes uploads', asy
   cpSync(join(__dirname, 'fixtures', fixture), folder, { recursive: true });
   const view = JSON.parse(readFileSync(join(folder, 'chart-view.json'), 'utf8'));
   const { id } = view.chart;
-  const { stranger, medic } = await startOnDisk(join(folder, 'data'));
+  const { db, stranger, medic } = await startOnDisk(join(folder, 'data'));
   const admin = await signInAs(stranger, demoUsers.admin);
 
   expect((await admin.post('/api/audit/search', { chartId: id })).body.entries).toHaveLength(4);
   expect((await admin.get(`/api/charts/${id}`)).body).toMatchObject(view);
-  expect(
-    (await admin.post('/api/charts/search', { text: 'sampleman', unitId: view.chart.unitId })).body
-      .charts,
-  ).toMatchObject([{ id }]);
+  await db.updateTable('stateReports').set({ status: 'waiting' }).execute();
+  const { unitId, authorId: providerId } = view.chart;
+  for (const filter of [{ text: 'sampleman' }, { providerId }, { stateStatus: 'waiting' }]) {
+    const { body } = await admin.post('/api/charts/search', { ...filter, unitId });
+    expect(body.charts).toMatchObject([{ id }]);
+  }
   expect((await medic.upload(uploadAfter(view, 3, demoChart({ id })))).body.serverRev).toBe(3);
 });
 

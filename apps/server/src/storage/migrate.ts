@@ -7,6 +7,7 @@ import * as backupsAndThrottles from './migrations/003-backups-and-throttles';
 import * as administration from './migrations/004-administration';
 import * as review from './migrations/005-review';
 import * as nemsisFiles from './migrations/006-nemsis-files';
+import * as narrowSearches from './migrations/007-narrow-searches';
 import type { Db } from './tables';
 
 const migrations: Record<string, Migration> = {
@@ -16,6 +17,7 @@ const migrations: Record<string, Migration> = {
   '004-administration': administration,
   '005-review': review,
   '006-nemsis-files': nemsisFiles,
+  '007-narrow-searches': narrowSearches,
 };
 
 export const SCHEMA_VERSION = Object.keys(migrations).length;

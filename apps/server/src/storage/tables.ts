@@ -169,7 +169,8 @@ export interface Tables extends StateTables, ReviewTables, NemsisTables {
   revisions: RevisionRow;
   heldCopies: HeldCopyRow;
   charts: CurrentChartRow;
-  chartWords: ChartKey & { word: string };
+  /** Each entry repeats its chart's `words`, so that a search for several reads only one's entries. */
+  chartWords: ChartKey & { word: string; words: string };
   patients: GroupRow;
   histories: GroupRow;
   vitalSets: GroupRow;

@@ -3,6 +3,7 @@ import {
   PostgresQueryCompiler,
   type CompiledQuery,
   type CreateIndexNode,
+  type CreateTableNode,
   type DataTypeNode,
   type QueryId,
   type RootOperationNode,
@@ -32,6 +33,11 @@ export class PortableCompiler extends PostgresQueryCompiler {
     if (!trigger) return query;
     const sql = `${REFUSING_FUNCTION}; ${trigger} for each row execute function refuse_change(${message})`;
     return { ...query, sql };
+  }
+
+  /** Leaves out `without rowid`. */
+  protected override visitCreateTable(node: CreateTableNode): void {
+    super.visitCreateTable({ ...node, endModifiers: [] });
   }
 
   protected override visitCreateIndex(node: CreateIndexNode): void {
