@@ -1,7 +1,7 @@
-import { BlockList, isIP } from 'node:net';
 import { networkInterfaces } from 'node:os';
 import { domainToASCII } from 'node:url';
 import { OperatorError } from '../operator-error';
+import { isLoopback } from './loopback';
 
 export interface NetworkOptions {
   port?: number;
@@ -38,10 +38,6 @@ const DNS_NAME = /^([a-z0-9]([a-z0-9-]*[a-z0-9])?\.)+[a-z][a-z0-9-]+$/;
 const RESERVED_NAME =
   /(^|\.)(test|example|invalid|localhost|local|internal|arpa|example\.(com|net|org))$/;
 
-const loopback = new BlockList();
-loopback.addSubnet('127.0.0.0', 8);
-loopback.addAddress('::1', 'ipv6');
-
 export function planNetwork(options: NetworkOptions): NetworkPlan {
   const { tlsCert: certFile, tlsKey: keyFile, proxy } = options;
   const domain = options.domain === undefined ? undefined : parseDomain(options.domain);
@@ -63,10 +59,6 @@ export function planNetwork(options: NetworkOptions): NetworkPlan {
     'Beyond this computer the server needs TLS, and so does the offline tablet app. Add ' +
       '--domain NAME to get a certificate, give --tls-cert and --tls-key, or declare a --proxy.',
   );
-}
-
-function isLoopback(host: string): boolean {
-  return host === 'localhost' || loopback.check(host, isIP(host) === 6 ? 'ipv6' : 'ipv4');
 }
 
 function everyAddress(): string {

@@ -1,11 +1,17 @@
 import { Kysely } from 'kysely';
 import pg from 'pg';
 import { OperatorError } from '../../operator-error';
+import { isLoopback } from '../../tls/loopback';
 import { migrate } from '../migrate';
 import type { Db, Tables } from '../tables';
 import { postgresDialect } from './postgres-dialect';
 
 const CONNECT_TIMEOUT_MS = 10_000;
+
+const TLS_ADVICE =
+  '\nA database on another computer needs TLS, with a certificate for its name. To trust its own ' +
+  'authority, end the URL with ?sslrootcert=FILE. Only if the network itself is encrypted, end it ' +
+  'with ?sslmode=disable.';
 
 /** On the pool, this timeout would also fail queries that are only waiting their turn in a rush. */
 class ImpatientClient extends pg.Client {
@@ -29,8 +35,9 @@ export async function openPostgres(url: string): Promise<Db> {
     await db
       .connection()
       .execute(async () => {})
-      .catch((error: Error) => {
-        throw new OperatorError(`Cannot connect to ${describeUrl(url)}: ${error.message}`);
+      .catch(({ message }: Error) => {
+        const advice = /SSL|certificate/.test(message) ? TLS_ADVICE : '';
+        throw new OperatorError(`Cannot connect to ${describeUrl(url)}: ${message}${advice}`);
       });
     await migrate(db);
     return db;
@@ -38,6 +45,12 @@ export async function openPostgres(url: string): Promise<Db> {
     await db.destroy();
     throw error;
   }
+}
+
+function isOnThisComputer(url: string): boolean {
+  // As the driver reads it, since a parameter or the environment can name the host too.
+  const { host } = new pg.Client(url);
+  return host.startsWith('/') || isLoopback(host);
 }
 
 export function queriesOnPostgres(url: string): Db {
@@ -48,6 +61,8 @@ export function queriesOnPostgres(url: string): Db {
   }
   const pool = new pg.Pool({
     connectionString: url,
+    // The URL's own `sslmode` overrides this.
+    ssl: isOnThisComputer(url) ? undefined : true,
     types,
     Client: ImpatientClient,
     pipeline: true,
