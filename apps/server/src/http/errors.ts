@@ -42,6 +42,7 @@ function refusalFor(error: FastifyError, request: FastifyRequest): Refusal {
       return new Refusal('tooLarge', `the limit is ${request.routeOptions.bodyLimit / 1024} KB`);
     case 'FST_ERR_CTP_INVALID_MEDIA_TYPE':
       return new Refusal('notJson');
+    case 'ENOSPC':
     case 'SQLITE_FULL':
     case POSTGRES_DISK_FULL:
       return new Refusal('storageFull');

@@ -7,55 +7,18 @@ import {
   type ImportContext,
   type ImportedChart,
 } from '@ems/nemsis/import';
-import type { ImportStep, ImportSummary } from '@ems/protocol';
+import type { ImportStep } from '@ems/protocol';
 import { readLists } from '../lists/read-lists';
 import type { Services } from '../services';
 import type { IncomingFile } from './incoming-file';
 import { keepOriginal } from './originals';
 import { bringsNews, storeImported, type Importer } from './store-imported';
+import { Tally } from './tally';
 
 /** One commit each. Fewer would rewrite the same index pages, and more would keep uploads waiting. */
 const BATCH_SIZE = 100;
-const MAX_PROBLEMS_LISTED = 200;
-const MAX_ELEMENTS_LISTED = 1_000;
 
 const OURS = 'A chart with this UUID was written here, and an import never replaces one';
-
-/** Counts what became of a file's reports. */
-class Tally {
-  private readonly counts = { added: 0, revised: 0, unchanged: 0, refused: 0 };
-  private readonly problems: ImportSummary['problems'] = [];
-  private readonly unmapped = new Map<string, number>();
-  private isCutShort = false;
-
-  count(outcome: 'added' | 'revised' | 'unchanged', unmapped: string[]): void {
-    this.counts[outcome] += 1;
-    for (const element of unmapped) {
-      const values = this.unmapped.get(element);
-      if (values || this.unmapped.size < MAX_ELEMENTS_LISTED)
-        this.unmapped.set(element, (values ?? 0) + 1);
-    }
-  }
-
-  refuse({ line, message }: BadInput): void {
-    if (++this.counts.refused <= MAX_PROBLEMS_LISTED) this.problems.push({ line, message });
-  }
-
-  stop({ line, message }: BadInput): void {
-    this.isCutShort = true;
-    this.problems.push({ line, message });
-  }
-
-  get summary(): ImportSummary {
-    const unmapped = [...this.unmapped].map(([element, values]) => ({ element, values }));
-    return {
-      ...this.counts,
-      isCutShort: this.isCutShort,
-      problems: this.problems.sort((a, b) => a.line - b.line),
-      unmapped: unmapped.sort((a, b) => a.element.localeCompare(b.element)),
-    };
-  }
-}
 
 interface Batch {
   charts: (ImportedChart & { line: number })[];

@@ -261,7 +261,9 @@ test('a file of many slices is read and kept whole, and an original kept in part
   const file = xml.replace(report, () => others.join('') + report);
   // What a crash leaves while the original is being kept. These bytes arrived in other chunks.
   const chunks = Readable.from([Buffer.from(file.slice(0, 100)), Buffer.from(file.slice(100))]);
-  await keepOriginal(server.db, otherUsers.admin.agencyId, await holdFile('', chunks));
+  const held = await holdFile('', chunks);
+  await keepOriginal(server.db, otherUsers.admin.agencyId, held);
+  await held.close();
   await server.db.deleteFrom('importedFiles').where('position', '>', 3).execute();
 
   expect(await importInto(admin, file)).toMatchObject({ added: 61, problems: [] });

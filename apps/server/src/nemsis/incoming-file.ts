@@ -2,9 +2,9 @@ import { createHash } from 'node:crypto';
 import { createReadStream } from 'node:fs';
 import { stat } from 'node:fs/promises';
 import { basename } from 'node:path';
-import { gunzipSync, gzipSync } from 'node:zlib';
+import { Spool } from './spool';
 
-/** A file to import, which can be read more than once and is never in memory as it is. */
+/** A file to import, which can be read more than once and is never whole in memory. */
 export interface IncomingFile {
   name: string;
   size: number;
@@ -12,6 +12,7 @@ export interface IncomingFile {
   hash: string;
   /** Cut at the same places every time, so that an original kept in part can be finished. */
   slices(): AsyncIterable<Buffer>;
+  close(): Promise<void>;
 }
 
 const SLICE_BYTES = 128 * 1024;
@@ -27,32 +28,29 @@ async function* inSlices(chunks: AsyncIterable<Buffer>): AsyncGenerator<Buffer> 
 }
 
 async function measure(
-  slices: AsyncIterable<Buffer>,
-  onSlice?: (slice: Buffer) => void,
+  chunks: AsyncIterable<Buffer>,
+  onChunk?: (chunk: Buffer) => Promise<void>,
 ): Promise<Pick<IncomingFile, 'size' | 'hash'>> {
   const digest = createHash('sha256');
   let size = 0;
-  for await (const slice of slices) {
-    digest.update(slice);
-    size += slice.length;
-    onSlice?.(slice);
+  for await (const chunk of chunks) {
+    digest.update(chunk);
+    size += chunk.length;
+    await onChunk?.(chunk);
   }
   return { size, hash: digest.digest('hex') };
 }
 
-/** For what can be read only once. It is held compressed, since a spool file would not be encrypted. */
+/** For what can be read only once. */
 export async function holdFile(name: string, chunks: AsyncIterable<Buffer>): Promise<IncomingFile> {
-  const packed: Buffer[] = [];
-  const measured = await measure(inSlices(chunks), (slice) =>
-    packed.push(gzipSync(slice, { level: 1 })),
-  );
-  return {
-    name,
-    ...measured,
-    async *slices() {
-      for (const slice of packed) yield gunzipSync(slice);
-    },
-  };
+  const spool = await Spool.open();
+  try {
+    const measured = await measure(chunks, (chunk) => spool.append(chunk));
+    return { name, ...measured, slices: () => inSlices(spool.read()), close: () => spool.close() };
+  } catch (error) {
+    await spool.close();
+    throw error;
+  }
 }
 
 export async function fileAt(path: string): Promise<IncomingFile> {
@@ -60,5 +58,5 @@ export async function fileAt(path: string): Promise<IncomingFile> {
   const slices = (): AsyncIterable<Buffer> =>
     inSlices(createReadStream(path, { highWaterMark: SLICE_BYTES }));
   if (!(await stat(path)).isFile()) return holdFile(name, slices());
-  return { name, ...(await measure(slices())), slices };
+  return { name, ...(await measure(slices())), slices, close: async () => {} };
 }

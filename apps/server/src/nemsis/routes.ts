@@ -1,28 +1,23 @@
-import { unescape } from 'node:querystring';
 import { Readable } from 'node:stream';
 import { loadPlaces } from '@ems/nemsis/export';
 import {
   exportRequestSchema,
-  FILE_NAME_HEADER,
   hashSchema,
   identifiersSchema,
   identifiersViewSchema,
-  MAX_DATA_SET_BYTES,
   placesSchema,
 } from '@ems/protocol';
-import type { FastifyReply, FastifyRequest } from 'fastify';
 import { z } from 'zod';
 import { admins, readers } from '../access/caller';
 import { recordEvent } from '../audit/record';
 import { findHead } from '../charts/current-chart';
 import type { Api } from '../http/api';
 import { Refusal } from '../http/refusal';
-import { codeOf } from '../operator-error';
+import { sendSteps } from '../http/send-steps';
 import type { Services } from '../services';
 import { exportCharts } from './export-charts';
 import { viewIdentifiers, writeIdentifiers } from './identifiers';
-import { importFile } from './import-file';
-import { holdFile } from './incoming-file';
+import { importRoute } from './import-route';
 import { readOriginal } from './originals';
 
 export function nemsisRoutes(api: Api, services: Services): void {
@@ -31,14 +26,6 @@ export function nemsisRoutes(api: Api, services: Services): void {
   originalRoute(api, services);
   // In a scope of its own, so that no other route takes XML.
   api.register(async (scope: Api) => importRoute(scope, services));
-}
-
-/** One JSON value to a line, each made only when the caller has taken the last. */
-function sendSteps(reply: FastifyReply, steps: AsyncGenerator<object>): FastifyReply {
-  async function* lines(): AsyncGenerator<string> {
-    for await (const step of steps) yield `${JSON.stringify(step)}\n`;
-  }
-  return reply.type('application/x-ndjson').send(Readable.from(lines(), { objectMode: false }));
 }
 
 function identifierRoutes(api: Api, { db, now }: Services): void {
@@ -120,49 +107,6 @@ function originalRoute(api: Api, { db, now }: Services): void {
         .type('application/octet-stream')
         .header('content-disposition', 'attachment')
         .send(Readable.from(slices, { objectMode: false }));
-    },
-  );
-}
-
-async function* withinLimit(body: Readable, length: number): AsyncGenerator<Buffer> {
-  const tooLarge = new Refusal('tooLarge', `the limit is ${MAX_DATA_SET_BYTES / 2 ** 20} MB`);
-  if (length > MAX_DATA_SET_BYTES) throw tooLarge;
-  let received = 0;
-  // Left open, so that the refusal can still be sent.
-  for await (const chunk of body.iterator({ destroyOnReturn: false }) as AsyncIterable<Buffer>) {
-    received += chunk.length;
-    if (received > MAX_DATA_SET_BYTES) throw tooLarge;
-    yield chunk;
-  }
-}
-
-function importRoute(api: Api, services: Services): void {
-  api.addContentTypeParser(
-    ['application/xml', 'text/xml'],
-    async (_request: FastifyRequest, body: Readable) => body,
-  );
-  api.post(
-    '/api/nemsis/import',
-    {
-      config: { allow: admins },
-      schema: {
-        summary:
-          'Import an EMSDataSet sent as application/xml; replies with progress, as lines of JSON',
-        headers: z.looseObject({ [FILE_NAME_HEADER]: z.string().max(1_000).optional() }),
-      },
-    },
-    async ({ caller, body, headers }, reply) => {
-      if (!(body instanceof Readable))
-        throw new Refusal('malformed', 'send the file as application/xml');
-      const name = unescape(headers[FILE_NAME_HEADER] ?? 'import.xml');
-      const file = await holdFile(name, withinLimit(body, Number(headers['content-length']))).catch(
-        (error: unknown) => {
-          throw codeOf(error) === 'ECONNRESET'
-            ? new Refusal('malformed', 'the file did not all arrive')
-            : error;
-        },
-      );
-      return sendSteps(reply, importFile(services, caller, file));
     },
   );
 }
