@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent } from 'react';
+import { useEffectEvent, useLayoutEffect } from 'react';
 import { useIsCovered } from './covered';
 import { watchKeys } from '../platform';
 
@@ -6,5 +6,6 @@ import { watchKeys } from '../platform';
 export function useHardwareKeys(onKey: (key: string) => boolean): void {
   const isCovered = useIsCovered();
   const handle = useEffectEvent(onKey);
-  useEffect(() => (isCovered ? undefined : watchKeys((key) => handle(key))), [isCovered]);
+  // Before the keypad is painted, or a busy tablet would lose the first digit.
+  useLayoutEffect(() => (isCovered ? undefined : watchKeys((key) => handle(key))), [isCovered]);
 }
