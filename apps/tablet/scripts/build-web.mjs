@@ -32,9 +32,6 @@ await replaceFolder(target, async (folder) => {
   await rm(join(folder, 'metadata.json'), { force: true });
   await buildSqliteWorker(folder, BASE);
   const files = await readdir(folder, { recursive: true });
-  for (const file of files.filter((name) => /^_expo.*\.js$/.test(name))) {
-    await escapeToAscii(join(folder, file));
-  }
   await Promise.all([
     writeServiceWorker(folder),
     ...files
@@ -43,12 +40,6 @@ await replaceFolder(target, async (folder) => {
   ]);
 });
 console.log(`The tablet's web app is in ${target}`);
-
-/** One wide character, which the minifier leaves in a tagged template, doubles a script in memory. */
-async function escapeToAscii(file) {
-  const escaped = (unit) => `\\u${unit.charCodeAt(0).toString(16).padStart(4, '0')}`;
-  await writeFile(file, (await readFile(file, 'utf8')).replace(/[\u0080-\uffff]/g, escaped));
-}
 
 async function writeServiceWorker(folder) {
   const { warnings } = await generateSW({

@@ -1,6 +1,9 @@
 import { html, type Content, type Html } from './html';
 
-export const blank = html`<span class="pcr-blank" role="img" aria-label="Not recorded">–</span>`;
+// The minifier leaves a tagged template alone, and one wide character doubles a bundle in memory.
+export const blank = html`<span class="pcr-blank" role="img" aria-label="Not recorded"
+  >${'–'}</span
+>`;
 
 /** The wrapper takes focus so that a keyboard can scroll a table wider than the screen. */
 export function renderTable(name: string, headings: Content[], rows: Content[][]): Html {
