@@ -1,7 +1,8 @@
 import { memo, useRef, type ReactNode } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import type { GestureResponderEvent, StyleProp, ViewStyle } from 'react-native';
 import { leaveTextBox } from '../platform/keyboard';
+import { PlainPressable } from '../platform/PlainPressable';
 import { fellThrough, isRepeat, type Tap } from './double-tap';
 import { Icon, type IconName } from './Icon';
 import { Text, type TextVariant } from './Text';
@@ -58,7 +59,7 @@ const SteadyKey = memo(function SteadyKey(props: KeyProps): ReactNode {
   const tone = disabled ? 'softInk' : isOn ? 'cyan' : lookTone;
 
   return (
-    <Pressable
+    <PlainPressable
       role={role}
       aria-label={props.name ?? label}
       aria-checked={isChecked}
@@ -94,7 +95,7 @@ const SteadyKey = memo(function SteadyKey(props: KeyProps): ReactNode {
           <Icon name="check" tone="onCyan" size={14} />
         </View>
       )}
-    </Pressable>
+    </PlainPressable>
   );
 });
 

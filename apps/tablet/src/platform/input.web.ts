@@ -25,7 +25,7 @@ let isFocusFromKeyboard = false;
 function offerKey(event: KeyboardEvent): void {
   if (event.key === 'Tab') isFocusFromKeyboard = true;
   if (event.ctrlKey || event.metaKey || event.altKey) return;
-  if (event.key === ' ') pressChoice(event);
+  if (isStraySpace(event)) event.preventDefault();
   if (belongsToTarget(event)) return;
   if (!keyListeners[0]?.(event.key)) return;
   // Enter now ends the number, and no longer presses the key that Tab came to, such as Close.
@@ -35,13 +35,10 @@ function offerKey(event: KeyboardEvent): void {
   event.stopPropagation();
 }
 
-/** React Native Web lets the space bar press only a plain button. */
-function pressChoice(event: KeyboardEvent): void {
-  const { target, repeat } = event;
-  if (!isFocusFromKeyboard || !(target instanceof HTMLElement)) return;
-  if (!target.matches('[role=radio], [role=checkbox], [role=tab]')) return;
-  event.preventDefault();
-  if (!repeat) target.click();
+/** The space bar must not change the choice that was last tapped. */
+function isStraySpace({ key, target }: KeyboardEvent): boolean {
+  const isChoice = target instanceof HTMLElement && target.matches('[aria-checked]');
+  return key === ' ' && isChoice && !isFocusFromKeyboard;
 }
 
 function belongsToTarget({ key, target }: KeyboardEvent): boolean {

@@ -1,0 +1,1 @@
+export { Pressable as PlainPressable } from 'react-native';
