@@ -20,6 +20,31 @@ test('the browser’s Back and a reload keep a half-entered form', async ({ tabl
   await expect(tablet.heading('Draft (1)')).toBeVisible();
 });
 
+test('a chart whose row was tapped twice is closed by leaving it once', async ({ tablet }) => {
+  await tablet.newChart('26-000081');
+  await tablet.leaveChart();
+  await tablet.chartRow('26-000081').evaluate((row: HTMLElement) => [row.click(), row.click()]);
+  await tablet.leaveChart();
+  await tablet.page.waitForTimeout(1_500);
+
+  // The lock screen stamps the open chart, and begins a new one only if there is none.
+  await tablet.tap('Lock');
+  await tablet.tap('Mark the time');
+  await tablet.unlock();
+  await expect(tablet.heading('Draft (2)')).toBeVisible();
+});
+
+test('the space bar leaves alone a choice that was tapped', async ({ tablet }) => {
+  await tablet.tap('New Chart');
+  await tablet.tap('Vitals');
+  await tablet.option('Alert').click();
+  // Any sooner, it would be ignored as a double tap.
+  await tablet.page.waitForTimeout(500);
+  await tablet.page.keyboard.press('Space');
+  await tablet.redrawn();
+  await expect(tablet.option('Alert')).toBeChecked();
+});
+
 test('Validation Review opens the row that is wrong, and takes the crew back', async ({
   tablet,
 }) => {

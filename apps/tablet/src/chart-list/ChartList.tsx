@@ -3,6 +3,7 @@ import type { ChartSummary } from '@ems/device';
 import { router } from 'expo-router';
 import { memo, useMemo, type ReactElement, type ReactNode } from 'react';
 import { SectionList, StyleSheet, View } from 'react-native';
+import { useOpenChart } from '../editor/opening';
 import { Alerts } from '../kit/Alerts';
 import { Icon } from '../kit/Icon';
 import { Key } from '../kit/Key';
@@ -17,7 +18,7 @@ import { useThrottled } from '../kit/use-throttled';
 import { useDevice, useDeviceState, useSession } from '../shell/device-context';
 import { ClockWarning } from '../sync/ClockWarning';
 import { SyncBanner } from '../sync/SyncBanner';
-import { ChartRow, openChart } from './ChartRow';
+import { ChartRow } from './ChartRow';
 import { UpdateOffer } from './UpdateOffer';
 
 /** What needs the crew comes first, where a month of uploaded charts cannot bury it. */
@@ -27,6 +28,7 @@ export function ChartList(): ReactNode {
   const device = useDevice();
   const { run } = useAction(showFailure);
   const isClockWrong = useDeviceState().sync.clockDifferenceMs !== undefined;
+  const openChart = useOpenChart();
   const startChart = (): void => run(() => device.charts.create().then(openChart));
   const actions = (
     <>

@@ -1,8 +1,8 @@
 import { formatDateTime } from '@ems/chart';
 import type { ChartSummary } from '@ems/device';
-import { router } from 'expo-router';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useOpenChart } from '../editor/opening';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
 import { Status } from '../kit/Status';
@@ -10,18 +10,15 @@ import { Text } from '../kit/Text';
 import { sizes } from '../kit/theme';
 import { badgeLooks, reopeningLook } from '../sync/sync-looks';
 
-export function openChart(id: string): void {
-  router.navigate(`/chart/${id}`);
-}
-
 export function incidentTitle({ incidentNumber }: { incidentNumber?: string }): string {
   return incidentNumber?.trim() || 'No incident number';
 }
 
 export const ChartRow = memo(function ChartRow({ chart }: { chart: ChartSummary }): ReactNode {
+  const openChart = useOpenChart();
   const about = [chart.chiefComplaint?.trim(), chart.patientName].filter(Boolean).join(' · ');
   return (
-    <Key onPress={() => openChart(chart.id)} style={styles.row}>
+    <Key onPress={() => void openChart(chart.id)} style={styles.row}>
       <View style={layout.line}>
         <Text variant="strong" numberOfLines={1} style={styles.incident}>
           {incidentTitle(chart)}

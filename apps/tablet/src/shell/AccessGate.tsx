@@ -12,7 +12,7 @@ import { concealed } from '../platform/concealed';
 import { ShiftSetup } from '../shift/ShiftSetup';
 import { ServerAddress } from '../sign-in/ServerAddress';
 import { OwnerContext, useDevice, useDeviceState } from './device-context';
-import { useWarmUp } from './warm-up';
+import { useWarmUp, warmUpChart } from './warm-up';
 
 /** What stands between the person at the tablet and the charts, if anything. */
 function coverFor({ serverAddress, session }: DeviceState): ReactNode {
@@ -34,6 +34,8 @@ export function AccessGate({ children }: { children: ReactNode }): ReactNode {
   const [owner, setOwner] = useState<string>();
   const entering = state.session && `${state.session.user.id} ${state.session.access}`;
   if ((!isCovered || !state.session) && owner !== entering) setOwner(entering);
+  const hasScreens = owner !== undefined;
+  useEffect(() => (hasScreens ? warmUpChart() : undefined), [hasScreens]);
 
   useEffect(() => watchActivity(() => device.session.noteActivity()), [device]);
   useEffect(() => {
@@ -56,7 +58,7 @@ export function AccessGate({ children }: { children: ReactNode }): ReactNode {
       >
         <OwnerContext value={owner}>
           <CoveredContext value={isCovered}>
-            {(isRouterDue || owner !== undefined) && children}
+            {(isRouterDue || hasScreens) && children}
           </CoveredContext>
         </OwnerContext>
       </View>

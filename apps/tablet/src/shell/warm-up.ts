@@ -2,9 +2,12 @@ import { formatClock, sentChartSchema } from '@ems/chart';
 import { credentialsSchema, type Device } from '@ems/device';
 import { ExpoRoot } from 'expo-router';
 import { startTransition, useEffect, useState } from 'react';
-import { Animated, KeyboardAvoidingView, Pressable, ScrollView, SectionList } from 'react-native';
+import { useForm } from 'react-hook-form';
+import { Animated, KeyboardAvoidingView, ScrollView, SectionList } from 'react-native';
+import { TextInput } from 'react-native-paper';
 import { z } from 'zod';
 import { ChartList } from '../chart-list/ChartList';
+import { ChartEditor } from '../editor/ChartEditor';
 import { Keypad } from '../keypad/Keypad';
 import { KeypadLayout } from '../keypad/KeypadLayout';
 import { Key } from '../kit/Key';
@@ -12,7 +15,10 @@ import { Pane } from '../kit/Pane';
 import { Screen } from '../kit/Screen';
 import { Text } from '../kit/Text';
 import { showFailure } from '../kit/toast';
+import { LiveView } from '../live/LiveView';
+import { Timeline } from '../live/Timeline';
 import { LockScreen } from '../lock/LockScreen';
+import { ShorthandLine } from '../shorthand/ShorthandLine';
 
 // A module runs when it is first used, and naming it here uses it. Each step is a task of its own,
 // so that a digit typed meanwhile waits for one step at most.
@@ -36,7 +42,7 @@ function runInTurn(steps: readonly Step[], startInMs = 0): () => void {
 /** While the database opens. */
 export function warmUpPinPad(): () => void {
   return runInTurn([
-    () => [Pressable, Key, Text, Keypad],
+    () => [Key, Text, Keypad],
     () => [ScrollView, KeyboardAvoidingView, Screen, Pane, KeypadLayout, LockScreen],
   ]);
 }
@@ -62,4 +68,14 @@ export function useWarmUp(device: Device): boolean {
     return runInTurn(steps, FRAME_MS);
   }, [device]);
   return isRouterDue;
+}
+
+const GLANCE_MS = 150;
+
+/** While the crew looks at the Chart List. */
+export function warmUpChart(): () => void {
+  return runInTurn(
+    [() => TextInput, () => [ChartEditor, LiveView, Timeline, ShorthandLine], () => useForm],
+    GLANCE_MS,
+  );
 }

@@ -2,7 +2,7 @@ import type { QueueEntry } from '@ems/device';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { incidentTitle, openChart } from '../chart-list/ChartRow';
+import { incidentTitle } from '../chart-list/ChartRow';
 import { Key } from '../kit/Key';
 import { layout, Panel } from '../kit/layout';
 import { Pane } from '../kit/Pane';
@@ -100,7 +100,11 @@ function QueuedUpload({ entry }: { entry: QueueEntry }): ReactNode {
         </Text>
       )}
       {state === 'failed' && (
-        <Key label="Open chart" onPress={() => openChart(chartId)} style={layout.hugging} />
+        <Key
+          label="Open chart"
+          onPress={() => router.navigate(`/chart/${chartId}`)}
+          style={layout.hugging}
+        />
       )}
     </Panel>
   );
