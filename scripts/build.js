@@ -41,7 +41,9 @@ async function build({ onlyIfStale }) {
     const state = () => `${sources} ${fingerprint([`${folder}/${output}`])}`;
     const stamp = join(stamps, name);
     if (onlyIfStale && existsSync(stamp) && readFileSync(stamp, 'utf8') === state()) continue;
-    await step(`Building the ${name}`, (label) => npm(label, ['run', '-s', 'build', '-w', folder]));
+    await step(`Building the ${name}`, (label) =>
+      npm(label, ['run', '-s', 'build', '-w', folder], { stdio: 'pipe' }),
+    );
     writeFileSync(stamp, state());
   }
 }
