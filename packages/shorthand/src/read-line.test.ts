@@ -1,4 +1,4 @@
-import { MAX_LINE_LENGTH, readLine, vocabularyOf } from '.';
+import { MAX_LINE_LENGTH, readLine, remarksIn, vocabularyOf } from '.';
 import { printed, read, starterOptions } from './testing/starter';
 
 const unusedIn = (text) => read(text).unused.map((stretch) => stretch.text);
@@ -100,4 +100,13 @@ describe('with an agency’s own lists', () => {
       questions: [],
     });
   });
+});
+
+test.each([
+  ['34 yo f, epi 0.5 mg im, sat 91 ra. benadryl 50 mg iv', '34 yo f, sat 91 ra.'],
+  ['pale, sweaty; epi 1:10,000 1 mg io', 'pale, sweaty'],
+  ['zofran 4 mg iv for nausea', 'zofran 4 mg iv for nausea'],
+  ['asa 324mg po, bp 150/88', ''],
+])('of “%s”, a note keeps “%s”', (text, remarks) => {
+  expect(remarksIn(text, read(text))).toBe(remarks);
 });

@@ -1,6 +1,6 @@
 import { fields, type Edit } from '@ems/chart';
 import { instantNow, type Catalog } from '@ems/device';
-import { MAX_LINE_LENGTH, proposalsOf, readLine, vocabularyOf } from '@ems/shorthand';
+import { MAX_LINE_LENGTH, proposalsOf, readLine, remarksIn, vocabularyOf } from '@ems/shorthand';
 import type { Proposal, Vocabulary } from '@ems/shorthand';
 import { useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -86,10 +86,10 @@ function Meaning({ text, isCurrent, onRewrite }: MeaningProps): ReactNode {
     proposals.length > 0 &&
     reading.questions.length === 0 &&
     proposals.every(({ problem }) => !problem);
-  const asNote = (): Edit => ({
+  const asNote = (note: string): Edit => ({
     type: 'putRow',
     group: 'marks',
-    row: { id: newId(), markedAt: instantNow(clock), note: text.trim() },
+    row: { id: newId(), markedAt: instantNow(clock), note },
   });
   const record = (message: string, edits: Edit[]): void => {
     const takeBack = isCurrent && editReversibly(open, ...edits);
@@ -106,7 +106,7 @@ function Meaning({ text, isCurrent, onRewrite }: MeaningProps): ReactNode {
   const confirm = (): void =>
     record(`Charted ${count}`, [
       ...propose().flatMap(({ edits }) => edits),
-      ...(hasUnused ? [asNote()] : []),
+      ...(hasUnused ? [asNote(remarksIn(text, reading))] : []),
     ]);
   return (
     <>
@@ -125,7 +125,7 @@ function Meaning({ text, isCurrent, onRewrite }: MeaningProps): ReactNode {
           <Key
             once
             label="Keep as a note"
-            onPress={() => record('Kept as a note', [asNote()])}
+            onPress={() => record('Kept as a note', [asNote(text.trim())])}
             style={layout.fill}
           />
         )}
