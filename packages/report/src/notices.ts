@@ -1,4 +1,4 @@
-import { fields, formatAnswer, formatInFull } from '@ems/chart';
+import { formatInFull } from '@ems/chart';
 import type { Standing } from './addenda';
 import { html, type Content, type Html } from './html';
 import type { Reading } from './reading';
@@ -9,13 +9,12 @@ function renderNotice(title: string, text: string): Html {
   return html`<p class="pcr-notice" role="note"><strong>${title}.</strong> ${text}</p>`;
 }
 
+/** Others sign mid-call as a rule, so a later edit is noted only beside their signatures. */
 function renderEditedAfterSigning(reading: Reading): Content {
   const { signatures, contentEditedAt } = reading.chart;
   const signers = signatures
-    .filter((signature) => isEditedAfter(signature, reading))
-    .map(
-      (row) => `${row.printedName ?? ''} (${formatAnswer(fields.signatures.role, row.role, {})})`,
-    );
+    .filter((signature) => signature.role === 'provider' && isEditedAfter(signature, reading))
+    .map(({ printedName }) => printedName);
   if (signers.length === 0 || contentEditedAt === undefined) return undefined;
   return renderNotice(
     'Edited after signing',

@@ -237,13 +237,18 @@ test('stated absences and qualifiers are shown', () => {
   expect(section('history', markup)).toContain('Conditions None NKDA Yes Home medications Unknown');
 });
 
-test('an edit after a signature names only those who signed before it', () => {
+test('an edit is noted beside each signature before it, and at the top after a provider’s', () => {
   const [provider] = sampleChart().signatures;
   // Later as text, but earlier as an instant.
-  const signedAt = '2026-10-06T16:00:00-04:00';
-  const patient = { id: 'p', role: 'patient', printedName: 'Sam S', signedAt, imagePng: tinyPng };
-  expect(textOf(render({ signatures: [provider, patient] }))).toContain(
-    'last changed Oct 6, 2026 15:05 UTC-05:00, after it was signed by Sam S (Patient).',
+  const early = { id: 'p', printedName: 'Sam S', signedAt: '2026-10-06T16:00:00-04:00' };
+  const signedEarlyBy = (role) =>
+    render({ signatures: [provider, { ...early, role, imagePng: tinyPng }] });
+
+  const patients = signedEarlyBy('patient');
+  expect(section('signatures', patients).match(/Edited after signing/g)).toHaveLength(1);
+  expect(patients).not.toContain('pcr-notice"');
+  expect(textOf(signedEarlyBy('provider'))).toContain(
+    'last changed Oct 6, 2026 15:05 UTC-05:00, after it was signed by Sam S.',
   );
   expect(render()).not.toContain('Edited after signing');
 });
