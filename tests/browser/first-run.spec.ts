@@ -44,6 +44,12 @@ test('an empty folder becomes an agency with its first uploaded chart', async ({
     await desk.button('Confirm').click();
   });
 
+  await test.step('a step that was skipped says so', async () => {
+    await desk.link('Next: crew').click();
+    await expect(page.getByRole('button', { name: /Units Skipped/ })).toBeVisible();
+    await desk.link('Back').click();
+  });
+
   await test.step('a unit is typed in', async () => {
     await desk.button('Add unit').click();
     await desk.field('Call sign').fill('Medic 7');
@@ -70,6 +76,7 @@ test('an empty folder becomes an agency with its first uploaded chart', async ({
     await desk.button('Save').click();
     await expect(desk.rows('Hospitals')).toHaveText([/Fictive Regional/]);
     await desk.link('Next: tablets').click();
+    await expect(page.getByText('Skipped')).toHaveCount(0);
     return scan(page.getByRole('img', { name: 'QR code for tablets' }));
   });
 

@@ -1,4 +1,4 @@
-import type { PickListItem } from '@ems/chart';
+import { fields, type PickListItem } from '@ems/chart';
 import { Button } from '@mantine/core';
 import type { ReactNode } from 'react';
 import { useAgencySetUp } from '../agency/queries';
@@ -9,6 +9,8 @@ import { Section } from '../kit/Section';
 import { Empty, Loaded } from '../kit/states';
 import { useDialog } from '../kit/use-dialog';
 import { ItemDialog } from '../lists/ItemDialog';
+
+const [emergencyDepartment] = fields.destinationType.choices;
 
 const facts: Column<PickListItem>[] = [
   { heading: 'Name', kind: 'title', cell: (item) => item.label },
@@ -54,6 +56,8 @@ export function Hospitals(): ReactNode {
       {editing.subject && (
         <ItemDialog
           listName="facility"
+          noun="hospital"
+          preset={{ facility: { type: emergencyDepartment?.value } }}
           item={editing.subject === 'new' ? undefined : editing.subject}
           onSaved={editing.close}
           onCancel={editing.close}

@@ -1,6 +1,7 @@
 import { Button, Group, Paper } from '@mantine/core';
 import type { ReactNode } from 'react';
 import { Link, Navigate, useNavigate, useParams } from 'react-router';
+import { useAgencySetUp } from '../agency/queries';
 import { SaveRecoveryKey } from '../backups/SaveRecoveryKey';
 import { useIdleEnd } from '../session/session';
 import { NotFoundPage } from '../shell/dead-ends';
@@ -21,6 +22,12 @@ const contents: Partial<Record<Step['path'], ReactNode>> = {
 export function LaterStep(): ReactNode {
   useIdleEnd();
   const { step: asked } = useParams();
+  const lists = useAgencySetUp().data;
+  const isEmpty = lists && {
+    units: lists.units.length === 0,
+    crew: lists.crew.length === 0,
+    hospitals: !lists.items.some(({ listName }) => listName === 'facility'),
+  };
   const at = steps.findIndex(({ path }) => path === asked);
   const [previous, step, next] = [steps[at - 1], steps[at], steps[at + 1]];
   if (!step?.path) return <NotFoundPage />;
@@ -44,7 +51,7 @@ export function LaterStep(): ReactNode {
     </Group>
   );
   return (
-    <SetUpFrame step={step}>
+    <SetUpFrame step={step} isEmpty={isEmpty}>
       {step.path === 'recovery-key' ? (
         <RecoveryKey onward={onward} />
       ) : (

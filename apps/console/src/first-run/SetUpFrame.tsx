@@ -13,7 +13,16 @@ export const steps = [
 ] as const;
 export type Step = (typeof steps)[number];
 
-export function SetUpFrame({ step, children }: { step: Step; children: ReactNode }): ReactNode {
+const skipped = { description: 'Skipped', completedIcon: '–', color: 'var(--amber)' };
+
+interface Props {
+  step: Step;
+  /** Steps with nothing in them, which get no tick for having been passed. */
+  isEmpty?: Partial<Record<Step['path'], boolean>>;
+  children: ReactNode;
+}
+
+export function SetUpFrame({ step, isEmpty = {}, children }: Props): ReactNode {
   return (
     <>
       <title>{`${step.title} · EMS Console`}</title>
@@ -28,10 +37,11 @@ export function SetUpFrame({ step, children }: { step: Step; children: ReactNode
           wrap={false}
           my="sm"
         >
-          {steps.map(({ path, label }) => (
+          {steps.map(({ path, label }, at) => (
             <Stepper.Step
               key={path}
               label={label}
+              {...(isEmpty[path] && at < steps.indexOf(step) && skipped)}
               aria-current={path === step.path ? 'step' : undefined}
             />
           ))}

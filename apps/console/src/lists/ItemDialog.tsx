@@ -8,7 +8,7 @@ import { Refusal } from '../api/request';
 import { FormDialog } from '../kit/FormDialog';
 import { factInputs } from './fact-inputs';
 import { Line, OneOf, Tags, Ticks } from './item-inputs';
-import { draftOf, inPlainWords, itemFormSchema } from './item-form';
+import { draftOf, inPlainWords, itemFormSchema, type ItemDraft } from './item-form';
 import { useSaveItem } from './queries';
 import { labelsOfUses, lists } from './wording';
 
@@ -16,6 +16,9 @@ interface ItemDialogProps {
   listName: ListName;
   /** Missing for a new item. */
   item: PickListItem | undefined;
+  /** Where only one kind of the list's items is meant: its name, and what a new one starts with. */
+  noun?: string;
+  preset?: Partial<ItemDraft>;
   onSaved: (label: string) => void;
   onCancel: () => void;
 }
@@ -25,13 +28,14 @@ const systems = codeSystems.map((value) => ({ value, label: value }));
 const isCodeInUse = (error: Error | null): boolean =>
   error instanceof Refusal && error.code === 'codeInUse';
 
-export function ItemDialog({ listName, item, onSaved, onCancel }: ItemDialogProps): ReactNode {
-  const { noun, uses, isFixed, isUncoded } = lists[listName];
+export function ItemDialog(props: ItemDialogProps): ReactNode {
+  const { listName, item, noun = lists[listName].noun, preset, onSaved, onCancel } = props;
+  const { uses, isFixed, isUncoded } = lists[listName];
   const FactInputs = factInputs[listName];
   const save = useSaveItem();
   const form = useForm({
     resolver: zodResolver(itemFormSchema, { error: inPlainWords }),
-    defaultValues: draftOf(listName, item),
+    defaultValues: { ...draftOf(listName, item), ...(!item && preset) },
   });
   const { errors } = form.formState;
   const label = useWatch({ control: form.control, name: 'label' });

@@ -3,6 +3,8 @@ import { type ReactNode } from 'react';
 import { z } from 'zod';
 import { useAddressFilters } from '../kit/address-filters';
 import { DateRange, dateRangeSchemas } from '../kit/DateRange';
+import { monthBefore, monthUpTo, today } from '../kit/period';
+import { PeriodButtons } from '../kit/PeriodButtons';
 import { Section } from '../kit/Section';
 import { Failure } from '../kit/states';
 import { ExportResult } from './ExportResult';
@@ -25,6 +27,10 @@ export function ExportTab(): ReactNode {
         <Group flex="0 1 24rem" gap="sm" align="flex-start">
           <DateRange filters={filters} />
         </Group>
+        <PeriodButtons
+          periods={{ 'This month': monthUpTo(today()), 'Last month': monthBefore(today()) }}
+          chosen={filters.values}
+        />
         <Checkbox
           mb={8}
           label="Include imported charts"

@@ -2,11 +2,13 @@ import type { PlainDate } from '@ems/chart';
 import { intervalNames, type Overview, type OverviewQuery } from '@ems/protocol';
 import { Button, Group, Text } from '@mantine/core';
 import type { ReactNode } from 'react';
-import { Link, Navigate } from 'react-router';
+import { Navigate } from 'react-router';
 import { ExportMenu } from '../charts/ExportMenu';
 import { useAddressFilters } from '../kit/address-filters';
 import { DateRange, dateRangeSchemas } from '../kit/DateRange';
 import { Page } from '../kit/Page';
+import { daysEnding, monthBefore, periodOf, today } from '../kit/period';
+import { PeriodButtons } from '../kit/PeriodButtons';
 import { Empty, Failure, Loaded } from '../kit/states';
 import { useSession } from '../session/session';
 import { Attention } from './Attention';
@@ -15,7 +17,6 @@ import { Dispositions } from './Dispositions';
 import { formatCount } from './format';
 import { IntervalCard } from './IntervalCard';
 import classes from './overview.module.css';
-import { daysEnding, monthBefore, periodOf, today } from './period';
 import { useLoadDemoCalls, useOverview } from './queries';
 
 const shortcutsOn = (date: PlainDate): Record<string, OverviewQuery> => ({
@@ -65,23 +66,7 @@ function AgencyOverview(): ReactNode {
       {query.data && <Attention {...query.data} />}
       <Group gap="xs" align="start" maw="54rem">
         <DateRange filters={{ ...dates, values: period }} />
-        <Group gap={6} mt={{ sm: 23 }} className="screen-only">
-          {Object.entries(shortcutsOn(today())).map(([label, shortcut]) => {
-            const isChosen = shortcut.from === period.from && shortcut.to === period.to;
-            return (
-              <Button
-                key={label}
-                component={Link}
-                to={`?${new URLSearchParams(shortcut)}`}
-                replace
-                variant={isChosen ? 'filled' : 'default'}
-                aria-current={isChosen || undefined}
-              >
-                {label}
-              </Button>
-            );
-          })}
-        </Group>
+        <PeriodButtons periods={shortcutsOn(today())} chosen={period} />
       </Group>
       {period.from <= period.to && (
         <Loaded what="the overview" query={query}>

@@ -1,5 +1,5 @@
 import { formatDuration } from './format';
-import { periodOf } from './period';
+import { periodOf } from '../kit/period';
 
 test.each([
   [0, '0 s'],

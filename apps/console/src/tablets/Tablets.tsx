@@ -17,7 +17,7 @@ function holderOf({ id, active }: Tablet): Holder {
 
 const facts: Column<Tablet>[] = [
   { heading: 'Tablet', kind: 'title', cell: (tablet) => tabletName(tablet.id) },
-  { heading: 'Last user', cell: (tablet) => tablet.lastUserName },
+  { heading: 'Last signed in', cell: (tablet) => tablet.lastUserName },
   {
     heading: 'Last sync',
     kind: 'tight',

@@ -11,9 +11,12 @@ export function daysEnding(to: PlainDate, days: number): OverviewQuery {
   return { from: localDate(toInstant(Date.parse(to) - (days - 1) * DAY_MS, 0)), to };
 }
 
-export function monthBefore(date: PlainDate): OverviewQuery {
-  const { from: to } = daysEnding(`${date.slice(0, 7)}-01`, 2);
+export function monthUpTo(to: PlainDate): OverviewQuery {
   return { from: `${to.slice(0, 7)}-01`, to };
+}
+
+export function monthBefore(date: PlainDate): OverviewQuery {
+  return monthUpTo(daysEnding(monthUpTo(date).from, 2).from);
 }
 
 /** An end that is not given is today, or a month before the other. */
