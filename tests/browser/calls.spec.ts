@@ -37,7 +37,7 @@ for (const [name, charts] of incidents) {
         } else {
           await tablet.chartRow(chart.incidentNumber!).click();
           await tablet.goTo('Patient');
-          await tablet.tap('Add patient');
+          await tablet.tap('Add another patient');
           await expect(tablet.button(/^Switch to/)).toBeVisible();
         }
         await entry.enterAll();

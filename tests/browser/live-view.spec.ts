@@ -115,7 +115,28 @@ test('an arrest can be stopped, and each outcome given by one tap in the review'
   await expect(entries(tablet).filter({ hasText: /14:1\dResuscitation stopped/ })).toBeVisible();
   await tablet.tap('Mark Complete');
   await tablet.tap(/^Defibrillation at .*: unsuccessful/);
-  await expect(tablet.button(/"Successful" is required/)).toHaveText([/CPR · 14:1/]);
+  await expect(tablet.button(/^Say whether it was successful/)).toHaveText([/CPR · 14:1/]);
+});
+
+test('arrest mode offers an arrest’s drugs and sites, and its timers stay in view', async ({
+  tablet,
+}) => {
+  await tablet.page.setViewportSize({ width: 390, height: 844 });
+  await expect(tablet.button('Arrest mode')).toBeInViewport();
+  await tablet.tap('Arrest mode');
+  await tablet.tap('Amiodarone');
+  await tablet.tap('300 mg IO');
+  await expect(tablet.button('Aspirin')).toHaveCount(0);
+  await tablet.tap('IO access');
+  await expect(tablet.field('Access site').getByRole('radio')).toHaveText([
+    /tibia/,
+    /tibia/,
+    /humerus/,
+    /humerus/,
+  ]);
+  await tablet.tap('Successful');
+  await entries(tablet).last().scrollIntoViewIfNeeded();
+  await expect(timer(tablet, 'Rhythm check')).toBeInViewport();
 });
 
 test('undoing a shorthand line brings its words back', async ({ tablet }) => {

@@ -125,7 +125,7 @@ test('a second patient shares the incident, and later times are copied by one ta
   await tablet.tap('On scene: now');
   await tablet.goTo('Patient');
   await tablet.box('Last name').fill('Prototype');
-  await tablet.tap('Add patient');
+  await tablet.tap('Add another patient');
   await expect(tablet.text('No name yet')).toBeVisible();
   await tablet.tap('Other time');
   await tablet.tap('Transport / left scene');
@@ -134,7 +134,7 @@ test('a second patient shares the incident, and later times are copied by one ta
   await tablet.tap('Copy here');
   await expect(tablet.button('Stamp At destination')).toBeVisible();
   await tablet.goTo('Patient');
-  await tablet.tap('Add patient');
+  await tablet.tap('Add another patient');
   await expect(tablet.text('No name yet')).toBeVisible();
   await tablet.goTo('Patient');
   await tablet.box('Last name').fill('Third');

@@ -115,8 +115,11 @@ test('a hardware keyboard works only what is on top', async ({ tablet }) => {
   await tablet.button(/^Time: \d/).focus();
   await keyboard.press('Enter');
   await expect(tablet.button('Close')).toBeFocused();
-  await keyboard.type('0001\n');
-  await expect(tablet.button('Time: 00:01')).toBeVisible();
+  const earlier = await tablet.page.evaluate(() =>
+    new Date(Date.now() - 180_000).toTimeString().slice(0, 5),
+  );
+  await keyboard.type(`${earlier.replace(':', '')}\n`);
+  await expect(tablet.button(`Time: ${earlier}`)).toBeVisible();
 
   await tablet.tap(/^Heart rate/);
   await keyboard.type('250\n');
@@ -200,4 +203,25 @@ test.describe('with fingers', () => {
     });
     expect(spans.sort((a, b) => a - b)).toEqual([0, 240]);
   });
+});
+
+test('answering a question moves none of those below it', async ({ tablet }) => {
+  const staysPut = async (label: string, answer: () => Promise<void>) => {
+    const before = await tablet.field(label).boundingBox();
+    await answer();
+    await tablet.redrawn();
+    expect((await tablet.field(label).boundingBox())?.y).toBe(before!.y);
+  };
+  await tablet.tap('Mark Complete');
+  await tablet.tap(/^Dispatch reason is required/);
+  await expect(tablet.field('Response mode')).toBeVisible();
+  await staysPut('Response mode', () => tablet.choose('Dispatch reason', 'Fall'));
+
+  await tablet.goTo('Assessment');
+  await tablet.page.setViewportSize({ width: 390, height: 1400 });
+  await expect(tablet.tab('Assessment')).toBeHidden();
+  await staysPut('Acuity at first contact', () => tablet.tap('Onset: now'));
+  await tablet.choose('Onset', 'Unknown');
+  await tablet.tap('Undo');
+  await expect(tablet.button(/^Onset: \d/)).toBeVisible();
 });

@@ -21,7 +21,7 @@ export type { SignerRole } from './rules/before-leaving';
 export * from './requirements';
 export * from './rules/check-chart';
 export { checkPressureOrder } from './rules/clinical';
-export { isError, isMissing, refusesUpload, type Issue } from './rules/issue';
+export { isError, isExpected, isMissing, refusesUpload, type Issue } from './rules/issue';
 export * from './rules/progress';
 export { isImplausible } from './rules/ranges';
 export { hasAlternative, type Policy } from './rules/required';

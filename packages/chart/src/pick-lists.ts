@@ -48,8 +48,8 @@ export const statementCodes = [
 ] as const;
 export type StatementCode = (typeof statementCodes)[number];
 
-/** What arrest mode's keys record. */
-export const arrestRoles = ['cpr', 'shock', 'airway', 'epinephrine'] as const;
+/** What arrest mode's keys record. A `tile` takes the place of the everyday tiles there. */
+export const arrestRoles = ['cpr', 'shock', 'airway', 'epinephrine', 'tile'] as const;
 export type ArrestRole = (typeof arrestRoles)[number];
 
 /** The details that an intervention's form asks for up front. */
@@ -146,10 +146,18 @@ const entryAidsSchema = z.object({
   quick: z.boolean().optional(),
   asks: z.array(z.enum(interventionDetails)).optional(),
   sizes: z.array(z.string().trim().min(1).max(20)).max(12).optional(),
+  /** Values of the `accessSite` field. */
+  accessSites: z.array(nemsisCode).max(12).optional(),
+  bodySites: z.array(shortText).max(12).optional(),
   /** The text of a `statement`. */
   wording: z.string().trim().min(1).max(2_000).optional(),
 });
 export type EntryAids = z.infer<typeof entryAidsSchema>;
+
+/** The answers that an intervention offers as keys for one of its details. */
+export function likelyDetails(item: EntryAids | undefined, key: string): string[] | undefined {
+  return { size: item?.sizes, accessSite: item?.accessSites, bodySite: item?.bodySites }[key];
+}
 
 export const pickListItemSchema = termSchema.omit({ certLevel: true }).extend({
   ...entryAidsSchema.shape,

@@ -76,7 +76,7 @@ export const impressions = itemsOf('impression', [], [
   ['NAUSEA_VOMITING', 'Nausea and vomiting', icd('R11.2'), 'N/V'],
   ['NECK_INJURY', 'Neck injury', icd('S19.9')],
   ['NECK_PAIN', 'Neck pain', icd('M54.2')],
-  ['NEWBORN', 'Newborn', null, 'Neonate'],
+  ['NEWBORN', 'Newborn, single birth outside hospital', icd('Z38.1'), 'Neonate'],
   ['NO_COMPLAINT', 'No complaint', icd('Z00')],
   ['NOSEBLEED', 'Nosebleed', icd('R04.0'), 'Epistaxis'],
   ['OBVIOUS_DEATH', 'Obvious death', icd('R99'), 'DOA'],

@@ -1,3 +1,4 @@
+import { fields } from '@ems/chart';
 import { each, itemsOf, snomed, withFacts, type Facts } from './starter-item';
 
 // prettier-ignore
@@ -81,20 +82,29 @@ const gauges = ['14 ga', '16 ga', '18 ga', '20 ga', '22 ga', '24 ga'];
 // prettier-ignore
 const tubeSizes = ['3.0', '3.5', '4.0', '4.5', '5.0', '5.5', '6.0', '6.5', '7.0', '7.5', '8.0', '8.5'];
 const supraglottic = ['SGA', 'SGA_SINGLE', 'LMA'];
+const accessSites = (named: RegExp): string[] =>
+  fields.interventions.accessSite.choices
+    .filter(({ label }) => named.test(label))
+    .map(({ value }) => value);
+const onEachSide = (...parts: string[]): string[] =>
+  parts.flatMap((part) => [`Left ${part}`, `Right ${part}`]);
 
 // prettier-ignore
 const details: Facts = {
   IV_ACCESS: { asks: ['size', 'accessSite', 'attempts'], sizes: gauges },
-  EJ_ACCESS: { asks: ['size', 'accessSite', 'attempts'], sizes: gauges },
-  IO_ACCESS: { asks: ['size', 'accessSite', 'attempts'], sizes: ['15 mm', '25 mm', '45 mm'] },
-  NEEDLE_DECOMPRESSION: { asks: ['size', 'bodySite', 'attempts'], sizes: ['10 ga', '12 ga', '14 ga', '16 ga'] },
+  EJ_ACCESS: { asks: ['size', 'accessSite', 'attempts'], sizes: gauges, accessSites: accessSites(/jugular/) },
+  IO_ACCESS: { asks: ['size', 'accessSite', 'attempts'], sizes: ['15 mm', '25 mm', '45 mm'], accessSites: accessSites(/proximal tibia|humerus/) },
+  NEEDLE_DECOMPRESSION: { asks: ['size', 'bodySite', 'attempts'], sizes: ['10 ga', '12 ga', '14 ga', '16 ga'], bodySites: onEachSide('chest') },
   NPA: { asks: ['size'], sizes: ['20 Fr', '22 Fr', '24 Fr', '26 Fr', '28 Fr', '30 Fr', '32 Fr', '34 Fr'] },
   OPA: { asks: ['size'], sizes: ['40 mm', '50 mm', '60 mm', '70 mm', '80 mm', '90 mm', '100 mm', '110 mm'] },
   ...each(supraglottic, { asks: ['size', 'attempts'], sizes: ['1', '1.5', '2', '2.5', '3', '4', '5'] }),
   ...each(['INTUBATION', 'RSI'], { asks: ['size', 'attempts'], sizes: tubeSizes }),
   ...each(['SGA_DOUBLE', 'CRICOTHYROTOMY'], { asks: ['size', 'attempts'] }),
   ...each(['DEFIBRILLATION', 'AED', 'CARDIOVERSION'], { asks: ['joules'] }),
-  ...each(['TOURNIQUET', 'SPLINT', 'TRACTION_SPLINT', 'CHEST_SEAL', 'HEMOSTATIC', 'PRESSURE_DRESSING', 'WOUND_DRESSING', 'WOUND_PACKING', 'BURN_CARE'], { asks: ['bodySite'] }),
+  CHEST_SEAL: { asks: ['bodySite'], bodySites: onEachSide('chest', 'back') },
+  TRACTION_SPLINT: { asks: ['bodySite'], bodySites: onEachSide('leg') },
+  TOURNIQUET: { asks: ['bodySite'], bodySites: onEachSide('upper arm', 'thigh') },
+  ...each(['SPLINT', 'HEMOSTATIC', 'PRESSURE_DRESSING', 'WOUND_DRESSING', 'WOUND_PACKING', 'BURN_CARE'], { asks: ['bodySite'], bodySites: onEachSide('arm', 'leg') }),
 };
 
 const alerts: Facts = {
@@ -109,6 +119,7 @@ const arrestRoles: Facts = {
   CPR: { arrestRole: 'cpr' },
   DEFIBRILLATION: { arrestRole: 'shock' },
   ...each(['SGA', 'INTUBATION', 'BVM', 'OPA', 'NPA'], { arrestRole: 'airway' }),
+  ...each(['IO_ACCESS', 'IV_ACCESS', 'CAPNOGRAPHY', 'CPR_MECHANICAL'], { arrestRole: 'tile' }),
 };
 
 export const interventions = withFacts(

@@ -231,6 +231,7 @@ export const medications = withFacts(
   doses,
   each(controlled, { controlled: true }),
   each(quick, { quick: true }),
+  each(['AMIODARONE', 'LIDOCAINE', 'OXYGEN'], { arrestRole: 'tile' }),
   {
     DEXTROSE: { concentrations: ['D10', 'D25', 'D50'] },
     EPINEPHRINE: { concentrations: ['EPINEPHRINE_0_1_MG_ML', 'EPINEPHRINE_1_MG_ML'] },

@@ -69,6 +69,7 @@ const measurements: Column[] = [
   measured(pain, pain.label, 'of 10'),
   measured(glucoseMgDl),
   measured(tempC, 'Temp'),
+  measured(fields.vitals.apgar),
 ];
 
 /** Words would crowd out the numbers if each had a column, so they share the last. */

@@ -97,7 +97,20 @@ function AllergyInputs(): ReactNode {
   return <Classes description="Giving a drug that shares one raises a prompt." />;
 }
 
+function AccessSites(): ReactNode {
+  return (
+    <MultiSelect
+      {...useAnswer<string[]>('accessSites', [])}
+      label="Usual access sites"
+      description="Each is one key. With none, the crew is offered those it uses most."
+      data={fields.interventions.accessSite.choices}
+      searchable
+    />
+  );
+}
+
 function InterventionInputs(): ReactNode {
+  const asks = useWatch<ItemDraft, 'asks'>({ name: 'asks' }) ?? [];
   const details = interventionDetails.map((value) => ({
     value,
     label: fields.interventions[value].label,
@@ -115,6 +128,14 @@ function InterventionInputs(): ReactNode {
         label="Sizes"
         description="Each is one key when the size is asked for. Press Enter after each."
       />
+      {asks.includes('accessSite') && <AccessSites />}
+      {asks.includes('bodySite') && (
+        <Tags
+          name="bodySites"
+          label="Usual sites"
+          description="Each is one key. Press Enter after each."
+        />
+      )}
       <QuickTile />
       <Group grow align="start">
         <OneOf name="alert" label="Hospital team alerted" choices={alertTeams} blank="None" />

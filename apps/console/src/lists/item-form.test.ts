@@ -73,6 +73,8 @@ test.each(listNames)('the %s form saves every fact of an untouched item as it wa
     quick: true,
     asks: ['size'],
     sizes: ['18 ga'],
+    accessSites: ['3913047'],
+    bodySites: ['Left leg'],
     wording: 'Words',
   };
   expect(Object.keys(item).sort()).toEqual(Object.keys(newListItemSchema.shape).sort());

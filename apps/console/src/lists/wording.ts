@@ -33,14 +33,17 @@ export const labelsOfUses: Record<ItemUse, string> = {
   other: 'Food or other allergy',
 };
 
+const arrestTile = { value: 'tile', label: 'A tile of its own' } as const;
+
 export const arrestKeys: Record<
   'medication' | 'intervention',
   { value: ArrestRole; label: string }[]
 > = {
-  medication: [{ value: 'epinephrine', label: 'Epinephrine' }],
+  medication: [{ value: 'epinephrine', label: 'Epinephrine' }, arrestTile],
   intervention: [
     { value: 'cpr', label: 'CPR' },
     { value: 'shock', label: 'Shock' },
     { value: 'airway', label: 'Airway' },
+    arrestTile,
   ],
 };

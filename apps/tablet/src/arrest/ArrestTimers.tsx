@@ -5,7 +5,7 @@ import { useChart } from '../editor/editor-context';
 import { layout, Panel } from '../kit/layout';
 import { Status } from '../kit/Status';
 import { Text } from '../kit/Text';
-import { usePalette } from '../kit/theme';
+import { sizes, usePalette } from '../kit/theme';
 import { useNow } from '../kit/use-now';
 
 export function ArrestTimers(): ReactNode {
@@ -65,6 +65,6 @@ function Timer({ label, from, dueMs, count }: Props): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  timers: { alignItems: 'stretch' },
+  timers: { alignItems: 'stretch', paddingHorizontal: sizes.margin, paddingVertical: 6 },
   timer: { flex: 1, gap: 0, padding: 8 },
 });

@@ -66,8 +66,7 @@ export function ArrestView(): ReactNode {
   // Ordered by route, so that a key does not move once it has been used.
   const doses = drug ? doseOffers(drug, chart).sort((a, b) => a.route.localeCompare(b.route)) : [];
   return (
-    <LiveLayout>
-      <ArrestTimers />
+    <LiveLayout pinned={<ArrestTimers />}>
       <View style={layout.wrap}>
         {cpr && key('CPR', { kind: 'cpr', code: cpr.code })}
         {shock && key('Shock', { kind: 'shock', code: shock.code })}
@@ -97,6 +96,8 @@ export function ArrestView(): ReactNode {
           {rhythms.map(({ rhythm, label }) => key(label, { kind: 'rhythm', rhythm }, false))}
         </View>
       </Labelled>
+      <Tiles isArrest group="medications" />
+      <Tiles isArrest group="interventions" />
       <Labelled label="Airway">
         <View style={layout.wrap}>
           {itemsFor('airway').map(({ code, label }) => key(label, { kind: 'airway', code }, false))}
@@ -108,8 +109,6 @@ export function ArrestView(): ReactNode {
       </View>
       <Field of={fields.cprStoppedBecause} when={chart.cprStoppedAt !== undefined} />
       <Field of={fields.cardiacArrest} when />
-      <Tiles group="medications" />
-      <Tiles group="interventions" />
       <Key icon="timeline" label="Leave arrest mode" onPress={() => show(place, 'live')} />
     </LiveLayout>
   );

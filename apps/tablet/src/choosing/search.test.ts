@@ -17,7 +17,12 @@ test('search matches brand names, abbreviations and word beginnings, whatever th
   expect(codes('TYL')).toEqual(['APAP']);
   expect(codes('asa')).toEqual(['ASPIRIN']);
   expect(codes('12 lead')).toEqual(['ECG']);
-  expect(codes('pirin')).toEqual([]);
+});
+
+test('the inside of a word matches only when no word begins that way', () => {
+  expect(codes('pirin')).toEqual(['ASPIRIN']);
+  expect(codes('in')).toEqual(['ASPART']);
+  expect(codes('zebra')).toEqual([]);
 });
 
 test('a name that begins with the search comes before one that only contains it', () => {

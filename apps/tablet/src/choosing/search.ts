@@ -24,10 +24,7 @@ export function searcher(
   const usage = ({ code }: Pickable): number => positions.get(code) ?? mostUsed.length;
   const ordered = [...options].sort((a, b) => usage(a) - usage(b));
   let names: string[][] | undefined;
-  return (query) => {
-    const sought = spaced(query);
-    if (sought === '') return ordered;
-    const parts = sought.split(/(?= )/);
+  const matching = (sought: string, parts: readonly string[]): Pickable[] => {
     names ??= ordered.map(({ label, synonyms = [] }) => [label, ...synonyms].map(spaced));
     return ordered
       .map((option, position) => ({
@@ -41,5 +38,12 @@ export function searcher(
       .filter(({ best }) => best < Infinity)
       .sort((a, b) => a.best - b.best)
       .map(({ option }) => option);
+  };
+  return (query) => {
+    const sought = spaced(query);
+    if (sought === '') return ordered;
+    const found = matching(sought, sought.split(/(?= )/));
+    // Inside a word only as a last resort, so that "morph" does not offer hydromorphone too.
+    return found.length > 0 ? found : matching(sought, sought.split(' '));
   };
 }

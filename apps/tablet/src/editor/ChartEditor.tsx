@@ -1,6 +1,6 @@
 import { sectionIds, sectionLabels, type SectionId } from '@ems/chart';
 import { memo, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { ArrestView } from '../arrest/ArrestView';
 import { Alerts } from '../kit/Alerts';
 import { Key } from '../kit/Key';
@@ -35,7 +35,11 @@ export function ChartEditor(): ReactNode {
       <View style={styles.split}>
         {size !== 'phone' && (
           <View style={[styles.rail, styles[size]]}>
-            <Rail current={isSection(view) ? view : undefined} />
+            <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.railKeys}>
+              <Rail current={isSection(view) ? view : undefined} />
+            </ScrollView>
+            {/* Upright, the rail's foot is empty, so a message there covers no key. */}
+            {size === 'narrow' && <Alerts />}
           </View>
         )}
         <View style={layout.fill}>
@@ -53,20 +57,22 @@ export function ChartEditor(): ReactNode {
 const Content = memo(function Content({ view }: { view: EditorView }): ReactNode {
   const styles = useStyles();
   const { place } = useEditor();
+  const size = useScreenSize();
   if (view === 'live') return <LiveView />;
   if (view === 'arrest') return <ArrestView />;
   if (view === 'sections') {
     return (
-      <View style={layout.fill}>
+      <Pane>
+        <Text variant="heading">Sections</Text>
         <Rail />
-        <Alerts />
-      </View>
+        <PhoneCompleteKey />
+      </Pane>
     );
   }
   const Section = sections[view];
   const next = sectionIds[sectionIds.indexOf(view) + 1];
   return (
-    <Pane>
+    <Pane hasAlerts={size !== 'narrow'}>
       <Text variant="heading">{sectionLabels[view]}</Text>
       <Section />
       {next && (
@@ -86,6 +92,7 @@ const Content = memo(function Content({ view }: { view: EditorView }): ReactNode
 const useStyles = makeStyles((palette) => ({
   split: { flex: 1, flexDirection: 'row' },
   rail: { backgroundColor: palette.panel, borderRightWidth: 1, borderColor: palette.rule },
+  railKeys: { padding: sizes.gap },
   narrow: { width: 264 },
   wide: { width: 280 },
   next: { alignSelf: 'flex-end', marginTop: sizes.gap },

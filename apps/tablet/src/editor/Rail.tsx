@@ -1,7 +1,7 @@
 import { sectionIds, sectionLabels, sectionProgress } from '@ems/chart';
 import type { SectionId, SectionProgress } from '@ems/chart';
 import { memo, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Icon } from '../kit/Icon';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
@@ -16,16 +16,11 @@ export function Rail({ current }: { current?: SectionId }): ReactNode {
   const issues = useChart((snapshot) => snapshot.issues);
   const progress = sectionProgress(chart, issues);
   return (
-    <ScrollView
-      keyboardShouldPersistTaps="handled"
-      role="tablist"
-      aria-label="Sections"
-      contentContainerStyle={styles.rail}
-    >
+    <View role="tablist" aria-label="Sections" style={layout.stack}>
       {sectionIds.map((id) => (
         <RailKey key={id} id={id} isCurrent={id === current} {...progress[id]} />
       ))}
-    </ScrollView>
+    </View>
   );
 }
 
@@ -73,7 +68,6 @@ function Count({ tone, count }: { tone: 'amber' | 'red'; count: number }): React
 }
 
 const styles = StyleSheet.create({
-  rail: { padding: sizes.gap, gap: sizes.gap },
   count: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -1,11 +1,20 @@
-import { answerOf, appliesToCall, formatAnswer, isAnswered, isError, isMissing } from '@ems/chart';
+import {
+  answerOf,
+  appliesToCall,
+  formatAnswer,
+  isAnswered,
+  isError,
+  isExpected,
+  isMissing,
+} from '@ems/chart';
 import type { Field as Declared, Issue } from '@ems/chart';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { useChart, useEditor, usePlace } from '../editor/editor-context';
 import { answering, tryEdit } from '../editor/edits';
 import { Labelled } from '../kit/Labelled';
 import { Panel } from '../kit/layout';
 import { Text } from '../kit/Text';
+import { useSticky } from '../kit/use-sticky';
 import { Control } from './Control';
 import type { ControlHints } from './control-props';
 
@@ -15,13 +24,6 @@ interface Props extends ControlHints {
   when?: boolean;
   /** The field whose label and findings it shows in place of its own. */
   standsFor?: Declared;
-}
-
-/** Once true it stays so while the screen is open, so that a question never vanishes mid-edit. */
-export function useSticky(isTrue: boolean): boolean {
-  const [wasTrue, setTrue] = useState(isTrue);
-  if (isTrue && !wasTrue) setTrue(true);
-  return wasTrue;
 }
 
 /** One question of the chart, saved as it is answered. An answer is never hidden. */
@@ -35,8 +37,6 @@ export function Field({ when, ...props }: Props): ReactNode {
   if (!isRelevant && !wasAnswered && !isSought) return null;
   return isEditable ? <Question {...props} /> : <ReadOnlyField field={field} />;
 }
-
-const isExpected = ({ code }: Issue): boolean => code === 'expected';
 
 function Question({ of: field, standsFor = field, ...hints }: Props): ReactNode {
   const { open } = useEditor();

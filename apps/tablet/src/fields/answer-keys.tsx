@@ -3,13 +3,23 @@ import type { Absence, Field } from '@ems/chart';
 import type { ReactNode } from 'react';
 import type { ExtraKey } from '../keypad/Keypad';
 import { Key } from '../kit/Key';
+import { changeWithUndo } from './change-with-undo';
 import type { ControlProps } from './control-props';
 
 type Props = Pick<ControlProps, 'field' | 'answer' | 'onChange'> & { big?: boolean };
 
-/** Offered only while there is no value, so that one tap can never erase one. */
-export function AbsenceKeys({ field, answer, onChange, big }: Props): ReactNode {
-  if (enteredValue(answer) !== undefined) return null;
+/**
+ * They stay beside a single value, since leaving would move the next question under the finger.
+ * They leave a list, which one tap must not erase.
+ */
+export function AbsenceKeys(props: Props): ReactNode {
+  const { field, answer, onChange, big } = props;
+  const value = enteredValue(answer);
+  if (Array.isArray(value)) return null;
+  const give = (absence: Absence): void =>
+    value === undefined
+      ? onChange(absence)
+      : changeWithUndo(props, absence, `${field.label}: earlier answer replaced`);
   return field.absences?.map((absent) => {
     const isOn = isAbsence(answer) && answer.absent === absent;
     return (
@@ -20,7 +30,7 @@ export function AbsenceKeys({ field, answer, onChange, big }: Props): ReactNode 
         role="checkbox"
         label={absenceLabels[absent]}
         isOn={isOn}
-        onPress={() => onChange(isOn ? undefined : { absent })}
+        onPress={() => (isOn ? onChange(undefined) : give({ absent }))}
       />
     );
   });

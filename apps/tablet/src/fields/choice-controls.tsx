@@ -44,9 +44,9 @@ export function ChoiceControl(props: ControlProps<'choice' | 'choices'>): ReactN
         })),
     [field],
   );
-  const lead = props.leadsWithFirst ? options.slice(0, 1).map(({ code }) => code) : [];
-  const mostUsed = [...new Set([...lead, ...charts.mostUsed(field.name)])];
   const many = field.kind === 'choices';
+  const { suggestions = [], shortcuts = many ? 0 : SHORTCUTS } = props;
+  const mostUsed = [...new Set([...suggestions, ...charts.mostUsed(field.name)])];
   const chosen = codesOf(answer);
   const change = (codes: readonly string[]): void => {
     const added = codes.find((code) => !chosen.includes(code));
@@ -62,7 +62,7 @@ export function ChoiceControl(props: ControlProps<'choice' | 'choices'>): ReactN
       title={field.label}
       options={options}
       mostUsed={mostUsed}
-      shortcuts={props.leadsWithFirst ? 1 : (props.shortcuts ?? (many ? 0 : SHORTCUTS))}
+      shortcuts={suggestions.length || shortcuts}
       many={many}
       chosen={chosen}
       onChange={change}

@@ -7,9 +7,7 @@ export interface ControlHints {
   children?: ReactNode;
   /** How many of a long list get a key of their own. */
   shortcuts?: number;
-  /** Gives a key to the first choice alone, whatever this crew uses most. */
-  leadsWithFirst?: boolean;
-  /** Likely texts, each offered as a key. */
+  /** Likely answers, each offered as a key in place of those that this crew uses most. */
   suggestions?: readonly string[];
   /** Puts the cursor in a text that is sure to be typed next. */
   isFirst?: boolean;

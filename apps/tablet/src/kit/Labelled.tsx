@@ -4,6 +4,7 @@ import { useReveal } from './Pane';
 import { ErrorText, Status } from './Status';
 import { Text } from './Text';
 import { makeStyles, sizes } from './theme';
+import { useSticky } from './use-sticky';
 
 interface LabelledProps {
   label: string;
@@ -21,6 +22,8 @@ export function Labelled(props: LabelledProps): ReactNode {
   const { label, tag, error, advice, isSought = false, children } = props;
   const styles = useStyles();
   const target = useReveal(isSought);
+  // A message that has been dealt with keeps its line, so that the next question does not move.
+  const hadMessage = useSticky((error ?? advice) !== undefined);
   return (
     <View
       ref={target}
@@ -35,14 +38,19 @@ export function Labelled(props: LabelledProps): ReactNode {
         {tag !== undefined && <Text tone="amber">{tag}</Text>}
       </View>
       {children}
-      <ErrorText message={error} />
-      {advice !== undefined && <Status words={advice} icon="caution" tone="amber" />}
+      {hadMessage && (
+        <View style={styles.messages}>
+          <ErrorText message={error} />
+          {advice !== undefined && <Status words={advice} icon="caution" tone="amber" />}
+        </View>
+      )}
     </View>
   );
 }
 
 const useStyles = makeStyles((palette) => ({
   frame: { gap: 6, margin: -8, padding: 8, borderRadius: sizes.corner },
+  messages: { minHeight: 24, gap: 6 },
   sought: { backgroundColor: palette.amberTint },
   heading: { flexDirection: 'row', gap: sizes.gap },
 }));

@@ -5,8 +5,9 @@ import { useChart, useEditor } from '../editor/editor-context';
 import { answering, editWithUndo } from '../editor/edits';
 import { useStartEntry } from '../editor/navigation';
 import { Unfinished } from '../entries/Unfinished';
-import { Field, useSticky } from '../fields/Field';
+import { Field } from '../fields/Field';
 import { Key, type KeyProps } from '../kit/Key';
+import { useSticky } from '../kit/use-sticky';
 import { useDevice, useDeviceState } from '../shell/device-context';
 
 /** Offered until the crew reaches a patient. Sets the cancelled time and the disposition at once. */

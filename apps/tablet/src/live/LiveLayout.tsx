@@ -1,11 +1,14 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { PhoneCompleteKey } from '../editor/EditorFooter';
+import { layout } from '../kit/layout';
 import { Pane } from '../kit/Pane';
 import { makeStyles, useScreenSize } from '../kit/theme';
 import { Timeline } from './Timeline';
 
 interface Props {
+  /** Stays in view while the keys scroll. */
+  pinned?: ReactNode;
   /** Stands above everything else. */
   head?: ReactNode;
   /** Stands over the timeline where that has a column of its own, and else under the head. */
@@ -14,19 +17,23 @@ interface Props {
 }
 
 /** The keys, with the timeline beside them where there is room and under them where there is not. */
-export function LiveLayout({ head, line, children }: Props): ReactNode {
+export function LiveLayout({ pinned, head, line, children }: Props): ReactNode {
   const styles = useStyles();
-  const isWide = useScreenSize() === 'wide';
+  const size = useScreenSize();
+  const isWide = size === 'wide';
   return (
     <View style={styles.split}>
-      {/* Messages float over the timeline, so that an Undo never covers a treatment's key. */}
-      <Pane hasAlerts={!isWide}>
-        {head}
-        {!isWide && line}
-        {children}
-        {!isWide && <Timeline />}
-        <PhoneCompleteKey />
-      </Pane>
+      <View style={layout.fill}>
+        {pinned}
+        {/* On a tablet messages lie elsewhere, so that an Undo never covers a treatment's key. */}
+        <Pane hasAlerts={size === 'phone'}>
+          {head}
+          {!isWide && line}
+          {children}
+          {!isWide && <Timeline />}
+          <PhoneCompleteKey />
+        </Pane>
+      </View>
       {isWide && (
         <View style={styles.side}>
           <Pane>

@@ -6,6 +6,7 @@ import { openOver } from '../editor/navigation';
 import { Unfinished } from '../entries/Unfinished';
 import { Key } from '../kit/Key';
 import { layout } from '../kit/layout';
+import { useScreenSize } from '../kit/theme';
 import { OtherPatients } from '../patients/OtherPatients';
 import { BeforeYouLeave } from '../review/BeforeYouLeave';
 import { LINE_FORM } from '../shorthand/line-form';
@@ -23,12 +24,13 @@ export function LiveView(): ReactNode {
   const isEditable = useChart((snapshot) => snapshot.isEditable);
   const hasPatient = useChart(({ chart }) => happened(chart, 'patientContact'));
   const hasLine = useChart(({ unfinishedForms }) => hasPatient || LINE_FORM in unfinishedForms);
+  const keyStyle = [styles.key, useScreenSize() === 'phone' && styles.stacked];
   const handoff = (
     <Key
       icon="handoff"
       label="Handoff"
       onPress={() => openOver(open.id, 'handoff')}
-      style={styles.key}
+      style={keyStyle}
     />
   );
   if (!isEditable) {
@@ -55,26 +57,28 @@ export function LiveView(): ReactNode {
     );
   return (
     <LiveLayout head={head} line={line}>
-      <OtherPatients />
-      <Unfinished />
-      <BeforeYouLeave />
-      <Tiles group="medications" />
-      <Tiles group="interventions" />
+      {/* Above whatever comes and goes, so that Arrest is always in sight and in one place. */}
       <View style={layout.wrap}>
         <Key
           icon="bolt"
           label="Arrest"
           name="Arrest mode"
           onPress={() => show(place, 'arrest')}
-          style={styles.key}
+          style={keyStyle}
         />
-        <OtherTime style={styles.key} />
-        <CancelledKey style={styles.key} otherwise={handoff} />
+        <OtherTime style={keyStyle} />
+        <CancelledKey style={keyStyle} otherwise={handoff} />
       </View>
+      <OtherPatients />
+      <Unfinished />
+      <BeforeYouLeave />
+      <Tiles group="medications" />
+      <Tiles group="interventions" />
     </LiveLayout>
   );
 }
 
 const styles = StyleSheet.create({
   key: { flexGrow: 1, flexBasis: 140, paddingHorizontal: 4 },
+  stacked: { flexBasis: 96, flexDirection: 'column', gap: 0 },
 });

@@ -6,6 +6,7 @@ import {
   formatClock,
   formatDose,
   isChild,
+  likelyDetails,
   withAnswer,
 } from '@ems/chart';
 import type { Answer, Field, Row } from '@ems/chart';
@@ -58,7 +59,7 @@ export function QuickTreatment({ group, code, like, onClose }: Props): ReactNode
         answer={input[field.key]}
         onChange={(answer: Answer | undefined) => setInput(withAnswer(input, field, answer))}
         isInvalid={false}
-        suggestions={field === fields.interventions.size ? item?.sizes : undefined}
+        suggestions={likelyDetails(item, field.key)}
       />
     </Labelled>
   );

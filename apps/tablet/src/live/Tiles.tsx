@@ -29,8 +29,13 @@ const kinds = {
   },
 } as const;
 
+interface Props {
+  group: TreatmentGroup;
+  isArrest?: boolean;
+}
+
 /** The agency's usual treatments, then this crew's, then any drug given on this call. */
-export function Tiles({ group }: { group: TreatmentGroup }): ReactNode {
+export function Tiles({ group, isArrest }: Props): ReactNode {
   const { title, other, source, use } = kinds[group];
   const options = useDeviceState().catalog.options(source, use);
   const mostUsed = useDevice().charts.mostUsed(`${group}.code`);
@@ -39,14 +44,11 @@ export function Tiles({ group }: { group: TreatmentGroup }): ReactNode {
     const find = (code: unknown): Option[] => options.filter((option) => option.code === code);
     const favourites = mostUsed.flatMap(find).filter(({ quick }) => !quick);
     const onThisCall = (given ?? []).flatMap((row) => find(row.code));
-    return [
-      ...new Set([
-        ...options.filter(({ quick }) => quick),
-        ...favourites.slice(0, CREW_TILES),
-        ...onThisCall,
-      ]),
-    ];
-  }, [options, mostUsed, given]);
+    const usual = isArrest
+      ? options.filter(({ arrestRole }) => arrestRole === 'tile')
+      : [...options.filter(({ quick }) => quick), ...favourites.slice(0, CREW_TILES)];
+    return [...new Set([...usual, ...onThisCall])];
+  }, [options, mostUsed, given, isArrest]);
   const [isPicking, setPicking] = useState(false);
   const [picked, setPicked] = useState<string>();
   return (
@@ -60,7 +62,8 @@ export function Tiles({ group }: { group: TreatmentGroup }): ReactNode {
             style={[styles.tile, tileWidth(label, TILE_WIDTH)]}
           >
             <Text variant="strong" selectable={false} style={styles.centred}>
-              {label}
+              {/* A strength never parts from its unit. */}
+              {label.replace(/(\d) /g, '$1\u00a0')}
             </Text>
             {given && <SinceLastDose code={code} />}
           </Key>

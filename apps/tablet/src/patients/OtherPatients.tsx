@@ -22,7 +22,9 @@ export function AddPatient(): ReactNode {
   const { open } = useEditor();
   const { run } = useAction(showFailure);
   const add = (): void => run(() => charts.addPatient(open).then(switchTo));
-  return <Key once icon="person" label="Add patient" onPress={add} style={layout.hugging} />;
+  return (
+    <Key once icon="person" label="Add another patient" onPress={add} style={layout.hugging} />
+  );
 }
 
 /** The incident's other charts, and whatever they know of it that this one does not yet. */

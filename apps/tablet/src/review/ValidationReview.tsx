@@ -1,4 +1,4 @@
-import { isError, type Issue } from '@ems/chart';
+import { isError, isExpected, type Issue } from '@ems/chart';
 import { useEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { ChartScreen } from '../editor/ChartScreen';
@@ -34,7 +34,10 @@ export function ValidationReview(): ReactNode {
   }, [open, place]);
 
   const errors = issues.filter(isError);
-  const advice = [...issues.filter((issue) => !isError(issue)), ...checkDraftIsCurrent(chart)];
+  // What may be wrong comes before what is only blank.
+  const advice = [...checkDraftIsCurrent(chart), ...issues.filter((issue) => !isError(issue))].sort(
+    (a, b) => Number(isExpected(a)) - Number(isExpected(b)),
+  );
   // What is left in a form would never be uploaded, so it is finished or discarded first.
   const blockers = errors.length + Object.keys(unfinishedForms).length;
   const list = (name: string, among: Issue[]): ReactNode => (

@@ -18,13 +18,12 @@ export function ShiftSetup({ onLeave }: { onLeave?: () => void }): ReactNode {
   const units = catalog.options('unit');
   const roster = catalog.options('crew').filter(({ code }) => code !== session?.user.id);
   const last = session?.shift;
-  const [unitIds, setUnitIds] = useState<readonly string[]>(() =>
-    units.map(({ code }) => code).filter((code) => code === last?.unitId),
+  const [unitId, setUnitId] = useState(
+    units.find(({ code }) => code === last?.unitId || units.length === 1)?.code,
   );
   const [partnerIds, setPartnerIds] = useState<readonly string[]>(() =>
     roster.map(({ code }) => code).filter((code) => last?.partnerIds.includes(code)),
   );
-  const [unitId] = unitIds;
   const start = async (): Promise<void> => {
     if (unitId === undefined) return;
     await device.session.setShift({ unitId, partnerIds });
@@ -51,8 +50,9 @@ export function ShiftSetup({ onLeave }: { onLeave?: () => void }): ReactNode {
               title="Unit"
               options={units}
               mostUsed={device.charts.mostUsed('unit')}
-              chosen={unitIds}
-              onChange={setUnitIds}
+              chosen={unitId === undefined ? [] : [unitId]}
+              // Tapping the unit that is already picked confirms it.
+              onChange={([picked = unitId]) => setUnitId(picked)}
             />
           </Labelled>
         )}

@@ -1,4 +1,4 @@
-import { enteredValue, fields, interventionDetails, isQualified } from '@ems/chart';
+import { enteredValue, fields, interventionDetails, isQualified, likelyDetails } from '@ems/chart';
 import type { ReactNode } from 'react';
 import { useChart } from '../editor/editor-context';
 import { EntryField, EntryMore } from '../entries/EntryField';
@@ -39,7 +39,7 @@ export function InterventionEntry(): ReactNode {
               key={field.key}
               entry={entry}
               of={field}
-              suggestions={field === declared.size ? item?.sizes : undefined}
+              suggestions={likelyDetails(item, field.key)}
             />
           ))}
         <EntryField entry={entry} of={notes} />

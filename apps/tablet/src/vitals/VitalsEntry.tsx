@@ -4,6 +4,7 @@ import {
   happened,
   isInOtherUnit,
   isSuggested,
+  patientAge,
   type Field,
   type VitalSet,
 } from '@ems/chart';
@@ -30,7 +31,14 @@ const running = [sbp, dbp, hr, rr, spo2, gcsE, gcsV, gcsM, pain] as const;
 // These three never pass a digit on: a glucose of 1124 must be refused, not read as 112 and a 4.
 const keypadOrder = [...running, glucoseMgDl, etco2, tempC] as const;
 const stroke = [vitals.strokeResult, vitals.strokeScale, vitals.thrombolyticCheck];
-const details = [vitals.gcsQualifiers, vitals.ecgType, vitals.ecgReadBy, vitals.priorToArrival];
+const details = [
+  vitals.gcsQualifiers,
+  vitals.ecgType,
+  vitals.ecgReadBy,
+  vitals.priorToArrival,
+  ...stroke,
+  vitals.apgar,
+];
 
 /** Only 15 and 3 can each be scored in just one way. */
 function shortcuts(active: Field, fill: Fill): ExtraKey[] {
@@ -47,6 +55,8 @@ export function VitalsEntry(): ReactNode {
   const isStroke = useChart(
     ({ chart }) => happened(chart, 'stroke') || isSuggested(chart, 'stroke'),
   );
+  const isInfant = useChart(({ chart }) => patientAge(chart)?.years === 0);
+  const upFront: Field[] = [...(isInfant ? [vitals.apgar] : []), ...(isStroke ? stroke : [])];
   const total = gcsTotal(readInput('vitals', entry.input).row as VitalSet);
   const typedTemperature = typeof entry.input.tempC === 'string' ? entry.input.tempC : '';
   const degrees =
@@ -96,13 +106,12 @@ export function VitalsEntry(): ReactNode {
             </View>
           </View>
           <BelowFold>
-            {isStroke &&
-              stroke.map((field) => (
-                <EntryField key={field.key} entry={entry} of={field} shortcuts={3} />
-              ))}
+            {upFront.map((field) => (
+              <EntryField key={field.key} entry={entry} of={field} shortcuts={3} />
+            ))}
             <EntryField entry={entry} of={vitals.rhythm} shortcuts={3} />
             <EntryField entry={entry} of={vitals.avpu} />
-            <EntryMore entry={entry} of={isStroke ? details : [...details, ...stroke]} />
+            <EntryMore entry={entry} of={details.filter((field) => !upFront.includes(field))} />
           </BelowFold>
         </Pane>
       </KeypadLayout>

@@ -40,6 +40,7 @@ export const vitals = place({ section: 'vitals', group: 'vitals' }, {
     label: 'Temperature', unit: '°C', otherUnit: { unit: '°F', scale: 1.8, offset: 32 }, decimals: 2,
     accepted: { min: 10, max: 50 }, plausible: { min: 30, max: 42 }, absences, nemsis: 'eVitals.24',
   }),
+  apgar: number({ label: 'Apgar', accepted: { min: 0, max: 10 }, absences: ['unable'], nemsis: 'eVitals.32' }),
   rhythm: choices({ label: 'Rhythm', choices: codes.rhythms, absences, nemsis: 'eVitals.03' }),
   avpu: choice({ label: 'AVPU', choices: codes.responsiveness, nemsis: 'eVitals.26' }),
   gcsQualifiers: choices({ label: 'GCS affected by', choices: codes.gcsQualifiers, nemsis: 'eVitals.22' }),

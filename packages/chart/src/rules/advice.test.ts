@@ -75,6 +75,27 @@ test('an answer left over from a transport is pointed out on a refusal', () => {
   );
 });
 
+test('a resuscitation with no arrest recorded is advised once, and a denied one for each answer', () => {
+  const resuscitated = { resuscitation: ['3003001'], cprStoppedAt: at('14:20') };
+  const aboutArrest = (changes) =>
+    advice({ ...resuscitated, ...changes }).filter((one) => /arrest/.test(one));
+  expect(aboutArrest({ cardiacArrest: undefined })).toEqual([
+    'The chart points to a cardiac arrest: say when it happened',
+  ]);
+  expect(aboutArrest({ cardiacArrest: '3001001' })).toEqual([
+    'Resuscitation by EMS is filled in, but no cardiac arrest is recorded',
+    'Resuscitation stopped time is filled in, but no cardiac arrest is recorded',
+  ]);
+});
+
+test('a drug brings up allergies until there is any answer', () => {
+  const asked = 'A drug is charted: record allergies, NKDA or Unknown';
+  expect(advice({ history: {} })).toContain(asked);
+  expect(advice({ history: {}, medications: [] })).not.toContain(asked);
+  expect(advice({ history: { nkda: true } })).not.toContain(asked);
+  expect(advice({ history: { allergies: { absent: 'unknown' } } })).not.toContain(asked);
+});
+
 test('care is timed between patient contact and transfer, unless it came before our arrival', () => {
   const timed = (clock: string, priorToArrival?: true) =>
     advice(

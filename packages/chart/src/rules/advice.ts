@@ -16,14 +16,16 @@ import { termOf } from '../terms';
 import { adviceAt, type Issue } from './issue';
 import { hasAlternative } from './required';
 
-// What a state's checks would query and a crew can still put right. None of it blocks completion.
+// What a state or a reviewer would query and a crew can still put right. None of it blocks completion.
+
+const subjectOf = ({ kind, label }: Field): string =>
+  kind === 'instant' ? `${label} time` : label;
 
 export function checkExpected(slot: Slot, chart: Chart): Issue[] {
   const { field } = slot;
   if (!field.expected || hasAlternative(slot)) return [];
   if (!appliesToCall(field, chart) || !happened(chart, field.expected)) return [];
-  const subject = field.kind === 'instant' ? `${field.label} time` : field.label;
-  return [adviceAt([slot], 'expected', `${subject}: not answered yet`)];
+  return [adviceAt([slot], 'expected', `${subjectOf(field)}: not answered yet`)];
 }
 
 const notSo: Partial<Record<Circumstance, string>> = {
@@ -39,16 +41,21 @@ const notSo: Partial<Record<Circumstance, string>> = {
   arrest: 'no cardiac arrest is recorded',
 };
 
+/** One answer settles this, so it is advised once, and not for each arrest question. */
+const isArrestUntimed = (chart: Chart): boolean =>
+  chart.cardiacArrest === undefined && happened(chart, 'resuscitation');
+
 /** Answers left over from before the call turned out differently. They are shown, never dropped. */
 export function checkLeftOvers(chart: Chart): Issue[] {
   // Before that, half of what is entered has yet to find its place.
   if (chart.disposition === undefined) return [];
   return singleFields.flatMap((field) => {
     if (!isAnswered(answerOf(chart, field)) || appliesToCall(field, chart)) return [];
+    if (field.needs === 'arrest' && isArrestUntimed(chart)) return [];
     const isOwnNeed = field.needs !== undefined && !happened(chart, field.needs);
     const why = notSo[isOwnNeed && field.needs ? field.needs : 'patientContact'];
     return why
-      ? [adviceAt([{ field }], 'left-over', `${field.label} is filled in, but ${why}`)]
+      ? [adviceAt([{ field }], 'left-over', `${subjectOf(field)} is filled in, but ${why}`)]
       : [];
   });
 }
@@ -91,8 +98,8 @@ export function checkAnswersAgree(chart: Chart): Issue[] {
   return [
     ...disagreement(fields.possibleInjury, isSuggested(chart, 'injury') && !happened(chart, 'injury'),
       'A symptom or impression is an injury: answer Yes to Possible injury'),
-    ...disagreement(fields.cardiacArrest, isSuggested(chart, 'arrest') && !happened(chart, 'arrest'),
-      'The impression is cardiac arrest: say when it happened'),
+    ...disagreement(fields.cardiacArrest, isArrestUntimed(chart) || (isSuggested(chart, 'arrest') && !happened(chart, 'arrest')),
+      'The chart points to a cardiac arrest: say when it happened'),
     ...disagreement(fields.primarySymptom, !chart.primarySymptom && isAnswered(chart.otherSymptoms ?? chart.deniedSymptoms),
       'Main symptom: choose one, since others are listed'),
     ...disagreement(fields.primaryImpression, !chart.primaryImpression && isAnswered(chart.otherImpressions),
@@ -111,6 +118,9 @@ export function checkAnswersAgree(chart: Chart): Issue[] {
       'Incident number: the state needs at least three characters'),
     ...disagreement(fields.history.copyConfirmed, history.copiedFrom !== undefined && !history.copyConfirmed,
       'Check the copied identity and history with the patient'),
+    ...disagreement(fields.history.allergies,
+      chart.medications.length > 0 && !history.nkda && !isAnswered(history.allergies ?? history.otherAllergies),
+      'A drug is charted: record allergies, NKDA or Unknown'),
     ...checkCprAgrees(chart),
   ];
 }

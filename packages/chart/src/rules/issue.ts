@@ -61,3 +61,6 @@ export function errorAt(places: [Place, ...Place[]], code: Issue['code'], messag
 export function adviceAt(places: [Place, ...Place[]], code: Issue['code'], message: string): Issue {
   return { ...errorAt(places, code, message), severity: 'advice' };
 }
+
+/** Advice that a question is blank, and no more. */
+export const isExpected = ({ code }: Issue): boolean => code === 'expected';

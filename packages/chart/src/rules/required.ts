@@ -36,7 +36,9 @@ export function checkRequired(slot: Slot, chart: Chart, policy: Policy): Issue[]
   return [errorAt([slot], isRequired ? 'missing' : 'missing-for-state', missingMessage(field))];
 }
 
-function missingMessage({ kind, label, group }: Field): string {
+function missingMessage(field: Field): string {
+  const { kind, label, group } = field;
+  if (field === fields.interventions.success) return 'Say whether it was successful';
   if (kind === 'flag' || /\b(by|in|to)$/.test(label)) return `An answer to "${label}" is required`;
   if (kind === 'instant' && !group) return `${label} time is required`;
   return `${label} ${/[^su]s$/.test(label) ? 'are' : 'is'} required`;

@@ -1,4 +1,10 @@
-import { callStartedAt, formatPatientName, type Chart, type ChartStatus } from '@ems/chart';
+import {
+  callStartedAt,
+  formatPatientName,
+  labelOf,
+  type Chart,
+  type ChartStatus,
+} from '@ems/chart';
 import type { UnfinishedForm } from '../commands';
 import type { Sql } from '../store/store';
 import { BY_KEY, keyValues, setColumns, type ChartKey } from './chart-key';
@@ -83,7 +89,11 @@ export async function writeDocument(sql: Sql, chart: Chart, savedAt: number): Pr
     isEdited: 1,
     incidentNumber: chart.incidentNumber ?? null,
     startedAt: callStartedAt(chart) ?? '',
-    chiefComplaint: chart.chiefComplaint ?? null,
+    // A call with no patient has no complaint, and is listed by how it ended.
+    chiefComplaint:
+      chart.chiefComplaint ??
+      (chart.disposition && labelOf(chart.terms, 'disposition', chart.disposition)) ??
+      null,
     patientName: formatPatientName(chart.patient),
   });
 }

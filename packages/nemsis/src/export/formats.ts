@@ -49,6 +49,7 @@ const formats: Record<string, Format> = {
   'eVitals.06': within(0, 500), 'eVitals.10': within(0, 500), 'eVitals.12': within(0, 100),
   'eVitals.14': within(0, 300), 'eVitals.16': within(0, 760, decimal), 'eVitals.18': within(0, 2_000),
   'eVitals.19': within(1, 4), 'eVitals.20': within(1, 5), 'eVitals.21': within(1, 6), 'eVitals.27': within(0, 10),
+  'eVitals.32': within(0, 10),
   'eMedications.03': length(2, 9), 'eProcedures.03': snomed, 'eProcedures.05': within(1, 10),
   'eDisposition.01': length(2, 100), 'eDisposition.02': length(2, 50),
   'eDisposition.05': state, 'eDisposition.06': county, 'eDisposition.07': zip,

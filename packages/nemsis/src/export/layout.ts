@@ -73,7 +73,7 @@ export const reportLayout: GroupLayout[] = [
   section('eVitals', perRow('Vital',
     '01 02', once('CardiacRhythm', '03 04 05'), once('BloodPressure', '06 07?'), once('HeartRate', '10'),
     '12 14 16 18', once('GlasgowScore', '19 20 21 22 23?'), once('Temperature', '24?'), '26',
-    once('PainScale', '27'), once('StrokeScale', '29 30'), '31',
+    once('PainScale', '27'), once('StrokeScale', '29 30'), '31 32?',
   )),
   section('eExam', '01?', perRow('Assessment',
     '04? 05? 06? 07?', perRow('Abdomen', '11?'), '12?', perRow('Spine', '14?'), perRow('Extremity', '15? 16?'),

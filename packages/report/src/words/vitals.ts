@@ -67,6 +67,7 @@ export function measurementsOf(set: VitalSet): string[] {
     after('pain', typeof set.pain === 'number' ? `${set.pain}/10` : withUnit(declared.pain)),
     after('glucose', withUnit(declared.glucoseMgDl)),
     after('temp', withUnit(declared.tempC)),
+    after('Apgar', withUnit(declared.apgar)),
     after('ECG', withUnit(declared.rhythm)),
     after(joined(' ', 'stroke scale', inBrackets(scale)), withUnit(declared.strokeResult)),
     after('thrombolytic checklist:', withUnit(declared.thrombolyticCheck)),

@@ -1,10 +1,11 @@
 import { answerOf, fields, happened } from '@ems/chart';
 import { useState, type ReactNode } from 'react';
-import { Field, useSticky } from '../../fields/Field';
+import { Field } from '../../fields/Field';
 import { More } from '../../fields/More';
 import { Block } from '../../kit/Block';
 import { Key } from '../../kit/Key';
 import { Row } from '../../kit/layout';
+import { useSticky } from '../../kit/use-sticky';
 import { useChart, useEditor } from '../editor-context';
 import { answering, tryEdit } from '../edits';
 
