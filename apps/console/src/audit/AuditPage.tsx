@@ -1,4 +1,3 @@
-import { formatInFull } from '@ems/chart';
 import { auditActions, tabletName, type AuditAction, type AuditEntry } from '@ems/protocol';
 import { Anchor, Button } from '@mantine/core';
 import type { ReactNode } from 'react';
@@ -36,7 +35,7 @@ const columns: Column<AuditEntry>[] = [
   { heading: 'Source', cell: ({ source }) => (source === 'tablet' ? 'Tablet' : 'Server') },
   {
     heading: 'Tablet’s clock',
-    cell: ({ deviceAt }) => deviceAt && formatInFull(deviceAt),
+    cell: ({ deviceAt }) => deviceAt && formatLocalTime(deviceAt),
   },
 ];
 
