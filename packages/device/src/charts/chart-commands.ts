@@ -13,6 +13,7 @@ import type { Parts } from '../parts';
 import { Refusal } from '../refusal';
 import type { AccountRecord } from '../session/account-record';
 import { instantNow } from '../time/now';
+import { findCallInProgress } from './call-in-progress';
 import { insertChart, keyOf } from './chart-records';
 import type { LiveChart } from './live-chart';
 import { discardChart, NO_SUCH_CHART } from './status-flow';
@@ -68,8 +69,11 @@ export function chartCommands(parts: Parts): ChartCommands {
     if (chartId !== undefined) return openCharts.hold({ agencyId, chartId });
     const isEmergency =
       gate.access === 'locked' ? gate.pinBarOf(account) !== undefined : gate.access === 'emergency';
+    const findOrCreate = async (): Promise<string> =>
+      (!isEmergency && (await findCallInProgress(parts, account))) ||
+      createChart(parts, account, isEmergency);
     try {
-      stampedDraft ??= createChart(parts, account, isEmergency);
+      stampedDraft ??= findOrCreate();
       return await openCharts.hold({ agencyId, chartId: await stampedDraft });
     } catch (error) {
       stampedDraft = undefined;

@@ -185,6 +185,24 @@ test('while locked, a time is stamped on the open chart, or else on one new Draf
   expect(stamped.snapshot().chart.marks).toHaveLength(2);
 });
 
+test.each([
+  ['the one call in progress', 1, 5, [1]],
+  ['a new Draft, when two calls are in progress', 2, 5, [1, 0, 0]],
+  ['a new Draft, when the last was left long ago', 1, 31, [1, 0]],
+])('after a restart, a time is stamped on %s', async (_, calls, minutes, marksOfEach) => {
+  const { tablet, clock } = await startAlone();
+  for (let call = 0; call < calls; call++)
+    await tablet.writeChart({ marks: [], inServiceAt: undefined });
+  await clock.advance({ minutes });
+  await tablet.restart();
+  await tablet.device.charts.markTime();
+  await tablet.unlock();
+  const charts = await Promise.all(
+    tablet.state.charts.map(({ id }) => tablet.device.charts.open(id)),
+  );
+  expect(charts.map((chart) => chart.snapshot().chart.marks.length)).toEqual(marksOfEach);
+});
+
 test('the most used codes come first, counted once for each completed chart', async () => {
   const { tablet } = await startAlone();
   await tablet.completeChart({ history: { conditions: ['ASTHMA', 'HTN'] } });
