@@ -4,6 +4,7 @@ import { ScrollView, View } from 'react-native';
 import { ArrestView } from '../arrest/ArrestView';
 import { Alerts } from '../kit/Alerts';
 import { Key } from '../kit/Key';
+import { Labelled } from '../kit/Labelled';
 import { layout } from '../kit/layout';
 import { Pane } from '../kit/Pane';
 import { Text } from '../kit/Text';
@@ -63,8 +64,9 @@ const Content = memo(function Content({ view }: { view: EditorView }): ReactNode
   if (view === 'sections') {
     return (
       <Pane>
-        <Text variant="heading">Sections</Text>
-        <Rail />
+        <Labelled label="Sections">
+          <Rail />
+        </Labelled>
         <PhoneCompleteKey />
       </Pane>
     );

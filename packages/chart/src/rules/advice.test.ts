@@ -64,9 +64,9 @@ test('arrest and injury questions are expected only once the chart has one', () 
   expect(asked({ possibleInjury: '9922005' })).toMatch(/Cause of injury/);
 });
 
-test('an unidentified patient is not asked for a home', () => {
-  expect(advice({ patient: {} }).join()).toMatch(/Home ZIP/);
-  expect(advice({ patient: { unidentified: true } }).join()).not.toMatch(/Home ZIP/);
+test('an unidentified patient is asked for no home or name', () => {
+  expect(advice({ patient: {} }).join()).toMatch(/Home ZIP.*patient's name/);
+  expect(advice({ patient: { unidentified: true } }).join()).not.toMatch(/Home ZIP|patient's name/);
 });
 
 test('an answer left over from a transport is pointed out on a refusal', () => {

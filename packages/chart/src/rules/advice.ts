@@ -93,7 +93,7 @@ const OLDEST_REPORTABLE_YEARS = 120;
 
 // prettier-ignore
 export function checkAnswersAgree(chart: Chart): Issue[] {
-  const { patientCount, history } = chart;
+  const { patientCount, patient, history } = chart;
   const hasPatient = happened(chart, 'patientContact');
   return [
     ...disagreement(fields.possibleInjury, isSuggested(chart, 'injury') && !happened(chart, 'injury'),
@@ -110,9 +110,12 @@ export function checkAnswersAgree(chart: Chart): Issue[] {
       'Patients at scene should be Several in a mass casualty incident'),
     ...disagreement(fields.levelOfCare, happened(chart, 'care') && chart.levelOfCare === NO_CARE_LEVEL,
       'Level of care says no care was given, but the disposition says it was'),
+    ...disagreement(fields.patient.lastName,
+      hasPatient && !patient.unidentified && !isAnswered(patient.lastName) && !isAnswered(patient.firstName),
+      "Give the patient's name, or tap Unidentified"),
     ...disagreement(fields.patient.infantAge, hasPatient && patientAge(chart)?.amount === 0,
       'Infant age: give it in months, days, hours or minutes'),
-    ...disagreement(chart.patient.dob ? fields.patient.dob : fields.patient.ageYears,
+    ...disagreement(patient.dob ? fields.patient.dob : fields.patient.ageYears,
       (patientAge(chart)?.years ?? 0) > OLDEST_REPORTABLE_YEARS, `Check the age: it is over ${OLDEST_REPORTABLE_YEARS}`),
     ...disagreement(fields.incidentNumber, /^\s*\S{1,2}\s*$/u.test(chart.incidentNumber ?? ''),
       'Incident number: the state needs at least three characters'),
