@@ -21,17 +21,19 @@ test('the browser’s Back and a reload keep a half-entered form', async ({ tabl
 });
 
 test('a chart whose row was tapped twice is closed by leaving it once', async ({ tablet }) => {
-  await tablet.newChart('26-000081');
-  await tablet.leaveChart();
+  for (const incident of ['26-000080', '26-000081']) {
+    await tablet.newChart(incident);
+    await tablet.leaveChart();
+  }
   await tablet.chartRow('26-000081').evaluate((row: HTMLElement) => [row.click(), row.click()]);
   await tablet.leaveChart();
   await tablet.page.waitForTimeout(1_500);
 
-  // The lock screen stamps the open chart, and begins a new one only if there is none.
+  // Of two calls in progress the lock screen stamps the open one, or else begins a third.
   await tablet.tap('Lock');
   await tablet.tap('Mark the time');
   await tablet.unlock();
-  await expect(tablet.heading('Draft (2)')).toBeVisible();
+  await expect(tablet.heading('Draft (3)')).toBeVisible();
 });
 
 test('the space bar leaves alone a choice that was tapped', async ({ tablet }) => {
