@@ -50,7 +50,7 @@ async function writeServiceWorker(folder) {
     globIgnores: ['**/*.{br,gz,map}'],
     maximumFileSizeToCacheInBytes: 16 * 1024 * 1024,
     // A name with a hash can be taken from the browser's cache instead of downloaded twice.
-    dontCacheBustURLsMatching: /[.-][0-9a-f]{32}\./,
+    dontCacheBustURLsMatching: /[.-][0-9a-f]{32}[./]/,
     navigateFallback: `${BASE}/index.html`,
     clientsClaim: true,
     // A new build waits for the app's message, or for its last tab to close.
