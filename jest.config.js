@@ -1,5 +1,5 @@
 // These ship only as ES modules, which jest has to compile.
-const esModules = ['@noble', '@scure', 'encoding-sniffer', '@exodus', 'jose', 'kysely'];
+const esModules = ['@noble', '@scure', 'encoding-sniffer', '@exodus', 'hucre', 'jose', 'kysely'];
 
 const shared = {
   roots: ['<rootDir>/packages', '<rootDir>/apps', '<rootDir>/tests'],
@@ -12,7 +12,7 @@ const node = {
   testEnvironment: 'node',
   testMatch: ['<rootDir>/{packages,apps,tests}/**/*.test.ts'],
   testPathIgnorePatterns: ['/node_modules/', '\\.native\\.test\\.ts$'],
-  transform: { '\\.[jt]sx?$': '<rootDir>/scripts/jest-transform.js' },
+  transform: { '\\.m?[jt]sx?$': '<rootDir>/scripts/jest-transform.js' },
   moduleNameMapper: { '^libxml2-wasm$': '<rootDir>/scripts/jest-libxml2.js' },
   transformIgnorePatterns: [`/node_modules/(?!(.*/)?(${esModules.join('|')})/)`],
 };

@@ -22,7 +22,6 @@ const { outputFiles } = buildSync({
   entryPoints: [
     'cli.ts',
     'backups/copy-thread.ts',
-    'exports/workbook-thread.ts',
     'storage/checkpoint-thread.ts',
     'state/checking/check-thread.ts',
   ].map((file) => join(__dirname, '../src', file)),

@@ -2,7 +2,6 @@ import type { Passwords } from './access/passwords';
 import type { Tokens } from './access/tokens';
 import type { Backups } from './backups/backups';
 import type { Clock } from './clock';
-import type { WorkbookWriter } from './exports/workbook';
 import type { OpenChecker } from './state/checking/thread-checker';
 import type { Db } from './storage/tables';
 
@@ -16,8 +15,6 @@ export interface Services {
   backups?: Backups;
   /** Without it, no rule file can be added. */
   openChecker?: OpenChecker;
-  /** Without it, a workbook is written on the requests' own thread. */
-  writeWorkbook?: WorkbookWriter;
   /** Only the demo offers synthetic calls. */
   isDemo?: boolean;
 }

@@ -60,9 +60,6 @@ export type ExportLayout = (typeof exportLayouts)[number];
 /** POST /api/charts/xlsx and /api/charts/csv */
 export const chartExportSchema = chartFilterSchema.extend({ layout: z.enum(exportLayouts) });
 
-/** A workbook is made in memory, where CSV is streamed. */
-export const MAX_WORKBOOK_CHARTS = 5_000;
-
 const choicesSchema = z.array(z.object({ value: z.string(), label: z.string() }));
 
 /** What the filters offer, with entries that are no longer in use too. */

@@ -29,10 +29,6 @@ export const problems = {
   notJson: { status: 415, message: 'The request must be sent as application/json' },
   invalidChart: { status: 422, message: 'The chart breaks a charting rule' },
   unreadableFile: { status: 422, message: 'The file cannot be imported' },
-  tooManyCharts: {
-    status: 422,
-    message: 'That is too many charts for one workbook; choose fewer dates, or CSV',
-  },
   unusableRules: { status: 422, message: 'No file was added' },
   statePasswordNeeded: { status: 422, message: 'Enter the password for this address' },
   tooManyAttempts: { status: 429, message: 'Too many tries; wait a few minutes' },

@@ -36,6 +36,8 @@ export type Cell = string | number | Moment | undefined;
 
 export interface Column {
   heading: string;
+  /** Of the field that it shows. */
+  kind?: Field['kind'];
   cell: (exported: Exported) => Cell;
 }
 
@@ -59,7 +61,9 @@ function cellOf(field: Field, chart: Chart): Cell {
 
 function columnsOfField(field: Field): Column[] {
   const unit = field.kind === 'number' && field.unit ? ` (${field.unit})` : '';
-  const columns = [column(field.label + unit, ({ chart }) => cellOf(field, chart))];
+  const columns: Column[] = [
+    { heading: field.label + unit, kind: field.kind, cell: ({ chart }) => cellOf(field, chart) },
+  ];
   if (field.qualifiers?.includes('estimated')) {
     columns.push(
       column(`${field.label} is estimated`, ({ chart }) =>

@@ -1,10 +1,12 @@
 import { randomUUID } from 'node:crypto';
-import { MAX_WORKBOOK_CHARTS } from '@ems/protocol';
+import { buffer } from 'node:stream/consumers';
 import { parse } from 'csv-parse/sync';
 import { strFromU8, unzipSync } from 'fflate';
 import { readSheet } from 'read-excel-file/node';
 import { DEMO_PASSWORD, demoChart, demoUsers, otherUsers, uploadOf } from '../testing';
 import { startServer } from '../testing/jest-server';
+import { CHARTS_PER_CHUNK } from './rows';
+import { writeWorkbook } from './workbook';
 
 async function withCharts(...charts) {
   const { server, medic } = await startServer();
@@ -52,10 +54,10 @@ test.each(['=1+1', '1E5', '3-4', 'constructor', '__proto__', 'Zoë <b> & "ow"\na
   },
 );
 
-test('what Excel would take for a character’s number is escaped', async () => {
-  const { ask } = await withCharts(demoChart({ chiefComplaint: 'a_x0041_b' }));
+test('what Excel would take for a character’s number is escaped, and what XML cannot hold is not written', async () => {
+  const { ask } = await withCharts(demoChart({ chiefComplaint: 'a_x0041_b\u0001\uFFFF' }));
   const files = unzipSync((await ask('xlsx')).rawPayload);
-  expect(strFromU8(files['xl/sharedStrings.xml'])).toContain('a_x005F_x0041_b');
+  expect(strFromU8(files['xl/worksheets/sheet1.xml'])).toContain('a_x005F_x0041_b_x0001_\uFFFD<');
 });
 
 test('a cell too long for Excel says that it was cut', async () => {
@@ -69,14 +71,16 @@ test('a cell too long for Excel says that it was cut', async () => {
   expect([Addenda.length, Addenda.slice(-29)]).toEqual([32_767, 'x [The rest is on the chart.]']);
 });
 
-test('too many charts are refused, and fewer are not', async () => {
-  const { server, ask, rowsOf } = await withCharts(demoChart());
-  const stored = await server.db.selectFrom('charts').selectAll().executeTakeFirst();
-  const older = { ...stored, callDate: '2026-10-01', words: '', summary: '{}', answers: '{}' };
-  for (let count = 0; count < MAX_WORKBOOK_CHARTS; count += 1_000) {
-    const rows = Array.from({ length: 1_000 }, () => ({ ...older, chartId: randomUUID() }));
-    await server.db.insertInto('charts').values(rows).execute();
+test('every chart of several chunks has its row', async () => {
+  const charts = Array.from({ length: 2 * CHARTS_PER_CHUNK + 1 }, () => demoChart());
+  const rows = await (await withCharts(...charts)).rowsOf();
+  expect(rows.map((row) => row['Chart id']).sort()).toEqual(charts.map(({ id }) => id).sort());
+});
+
+test('a failure part of the way does not pass for a shorter workbook', async () => {
+  async function* chunks() {
+    yield [['first']];
+    throw new Error('The database went away');
   }
-  expect((await ask('xlsx')).json().code).toBe('tooManyCharts');
-  expect(await rowsOf({ from: '2026-10-06' })).toHaveLength(1);
+  await expect(buffer(writeWorkbook([{ heading: 'A' }], chunks()))).rejects.toThrow('went away');
 });

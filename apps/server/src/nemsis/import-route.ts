@@ -6,7 +6,7 @@ import { z } from 'zod';
 import { admins } from '../access/caller';
 import type { Api } from '../http/api';
 import { Refusal } from '../http/refusal';
-import { sendSteps } from '../http/send-steps';
+import { sendSteps } from '../http/long-replies';
 import { codeOf } from '../operator-error';
 import type { Services } from '../services';
 import { importFile } from './import-file';

@@ -13,7 +13,7 @@ import { recordEvent } from '../audit/record';
 import { findHead } from '../charts/current-chart';
 import type { Api } from '../http/api';
 import { Refusal } from '../http/refusal';
-import { sendSteps } from '../http/send-steps';
+import { sendSteps } from '../http/long-replies';
 import type { Services } from '../services';
 import { exportCharts } from './export-charts';
 import { viewIdentifiers, writeIdentifiers } from './identifiers';

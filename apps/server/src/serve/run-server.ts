@@ -1,7 +1,6 @@
 import { argon2Passwords, type Passwords } from '../access/passwords';
 import { Backups, type BackupPlace } from '../backups/backups';
 import type { Clock } from '../clock';
-import type { WorkbookWriter } from '../exports/workbook';
 import { webBuildsIn } from '../pages/web-apps';
 import { checkThreadIn, threadCheckers } from '../state/checking/thread-checker';
 import { openDatabase, type DataPlace } from '../storage/open-database';
@@ -51,14 +50,7 @@ export async function runServer(options: ServerOptions, start: Start): Promise<v
     const server = { db, now, backups, openChecker, passwords: argon2Passwords() };
     await start.prepare?.(server);
     const webBuilds = webBuildsIn(start.productRoot);
-    const writeWorkbook: WorkbookWriter = inThread(start.productRoot, 'workbook-thread');
-    const appOptions = {
-      ...server,
-      webBuilds,
-      writeWorkbook,
-      isDemo: start.isDemo,
-      log: process.stderr,
-    };
+    const appOptions = { ...server, webBuilds, isDemo: start.isDemo, log: process.stderr };
     const { log, ...online } = await goOnline(plan, appOptions, running);
     // Node would print the error whole, and it can quote a chart.
     process.once('uncaughtException', (err) => {
