@@ -49,11 +49,12 @@ test('an older agency gains the new lists and facts at start-up, as one new vers
   expect(after.listsVersion).toBe(before.listsVersion + 1);
   expect(ids(after).slice(0, before.items.length)).toEqual(ids(before));
   expect(after.items).toHaveLength(starterItems.length);
-  for (const { label: _kept, ...starter } of starterItems) {
-    const { listName, code } = starter;
-    expect(
-      after.items.find((item) => item.listName === listName && item.code === code),
-    ).toMatchObject(starter);
+  for (const { label: _kept, standard, ...starter } of starterItems) {
+    const isIt = ({ listName, code }) => listName === starter.listName && code === starter.code;
+    expect(after.items.find(isIt)).toMatchObject(starter);
+    // An item with no standard code may have had it taken away, so only a new item brings one.
+    const held = before.items.find(isIt);
+    expect(after.items.find(isIt).standard).toEqual(held ? held.standard : standard);
   }
 
   const sent = (await lists(before.listsVersion)).items.map(({ code }) => code);
