@@ -64,6 +64,23 @@ function disagreement(field: Field, isAtOdds: boolean | undefined, message: stri
   return isAtOdds ? [adviceAt([{ field }], 'disagreement', message)] : [];
 }
 
+/** It points first at the missing answer, then at each one that depends on it. */
+function checkArrestTimed(chart: Chart): Issue[] {
+  if (happened(chart, 'arrest') || !(isArrestUntimed(chart) || isSuggested(chart, 'arrest')))
+    return [];
+  const dependent = singleFields.filter(
+    (field) => field.needs === 'arrest' && isAnswered(answerOf(chart, field)),
+  );
+  const message = 'The chart points to a cardiac arrest: say when it happened';
+  return [
+    adviceAt(
+      [{ field: fields.cardiacArrest }, ...dependent.map((field) => ({ field }))],
+      'disagreement',
+      message,
+    ),
+  ];
+}
+
 function checkCprAgrees({ cprTypes = [], resuscitation = [] }: Chart): Issue[] {
   const hasType = (options: readonly Choice[]): boolean =>
     options.some(({ value }) => cprTypes.includes(value));
@@ -98,8 +115,7 @@ export function checkAnswersAgree(chart: Chart): Issue[] {
   return [
     ...disagreement(fields.possibleInjury, isSuggested(chart, 'injury') && !happened(chart, 'injury'),
       'A symptom or impression is an injury: answer Yes to Possible injury'),
-    ...disagreement(fields.cardiacArrest, isArrestUntimed(chart) || (isSuggested(chart, 'arrest') && !happened(chart, 'arrest')),
-      'The chart points to a cardiac arrest: say when it happened'),
+    ...checkArrestTimed(chart),
     ...disagreement(fields.primarySymptom, !chart.primarySymptom && isAnswered(chart.otherSymptoms ?? chart.deniedSymptoms),
       'Main symptom: choose one, since others are listed'),
     ...disagreement(fields.primaryImpression, !chart.primaryImpression && isAnswered(chart.otherImpressions),
