@@ -51,6 +51,12 @@ export function enteredValue<T extends Value>(answer: Answer<T> | undefined): T 
   return isQualified(answer) ? answer.value : answer;
 }
 
+/** The same as a list, whether the field takes one value or several. */
+export function enteredValues(answer: Answer | undefined): readonly Value[] {
+  const value = enteredValue(answer) ?? [];
+  return typeof value === 'object' ? value : [value];
+}
+
 /** The value as a fact, for rules and calculations: a withheld drug never reads as given. */
 export function valueOf<T extends Value>(answer: Answer<T> | undefined): T | undefined {
   if (isQualified(answer) && !qualifiers[answer.qualifier].holds) return undefined;

@@ -1,4 +1,4 @@
-import { enteredValue } from './answer';
+import { enteredValues } from './answer';
 import { slotsOf, type Chart } from './chart';
 import { allFields } from './fields';
 import type { Field } from './fields/kinds';
@@ -20,6 +20,6 @@ const choiceFields = allFields.filter((field) => 'choices' in field || field.key
 /** Every choice made and treatment given, under its field's name, for ranking a crew's most used. */
 export function choicesUsed(chart: Chart): { source: string; code: string }[] {
   return slotsOf(chart, choiceFields).flatMap(({ field, answer }) =>
-    [enteredValue(answer) ?? []].flat().map((code) => ({ source: field.name, code: String(code) })),
+    enteredValues(answer).map((code) => ({ source: field.name, code: String(code) })),
   );
 }

@@ -1,4 +1,4 @@
-import { enteredValue } from './answer';
+import { enteredValues } from './answer';
 import { slotsOf, type Chart } from './chart';
 import { allFields } from './fields';
 import type { Field } from './fields/kinds';
@@ -20,11 +20,12 @@ const pickedFields = allFields.filter((field) => 'source' in field);
 
 /** Every code that the chart's answers name, once per use. */
 export function codesUsed(chart: Chart): UsedCode[] {
-  const picked = slotsOf(chart, pickedFields).flatMap(({ field, answer }) => {
+  const used: UsedCode[] = [{ source: 'crew', code: chart.authorId }];
+  for (const { field, answer } of slotsOf(chart, pickedFields)) {
     const { source } = field as Field<'pick' | 'picks'>;
-    return [enteredValue(answer) ?? []].flat().map((code) => ({ source, code: String(code) }));
-  });
-  return [{ source: 'crew', code: chart.authorId }, ...picked];
+    for (const code of enteredValues(answer)) used.push({ source, code: String(code) });
+  }
+  return used;
 }
 
 export function termOf(terms: Terms, source: SourceName, code: string): Term | undefined {

@@ -1,4 +1,11 @@
-import { enteredValue, isRankedList, termOf, withChoice, withValue, type Answer } from '@ems/chart';
+import {
+  enteredValues,
+  isRankedList,
+  termOf,
+  withChoice,
+  withValue,
+  type Answer,
+} from '@ems/chart';
 import { useMemo, type ReactNode } from 'react';
 import { Choose } from '../choosing/Choose';
 import { useChart } from '../editor/editor-context';
@@ -11,7 +18,7 @@ import type { ControlProps } from './control-props';
 const SHORTCUTS = 5;
 
 function codesOf(answer: Answer | undefined): string[] {
-  return [enteredValue(answer) ?? []].flat().map(String);
+  return enteredValues(answer).map(String);
 }
 
 const yesOrNo = [

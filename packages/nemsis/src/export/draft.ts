@@ -1,6 +1,7 @@
 import {
   answerIn,
   appliesToCall,
+  enteredValues,
   formatAnswer,
   isAbsence,
   isAnswered,
@@ -15,7 +16,7 @@ import {
 } from '@ems/chart';
 import { NOT_APPLICABLE, UNNAMED_CREW } from './codes';
 import { Elements, type Entry } from './elements';
-import { encodeAbsence, encodeStandard, encodeValue, negativeOf, valuesOf } from './encode';
+import { encodeAbsence, encodeStandard, encodeValue, negativeOf } from './encode';
 import { fits } from './formats';
 import { pathIn } from './plain-fields';
 import type { ExportSettings } from './settings';
@@ -105,7 +106,7 @@ export class Draft {
       // The weight's element is an estimate by definition, and takes no mark to say so.
       const negative =
         options.negative ?? (element === 'eExam.01' ? undefined : negativeOf(answer));
-      for (const value of valuesOf(answer)) {
+      for (const value of enteredValues(answer)) {
         const entry = this.encode(field, element, value);
         if (entry)
           this.addOnce(into, element, { attributes: options.attributes, ...entry, negative });

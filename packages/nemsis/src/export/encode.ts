@@ -1,5 +1,4 @@
 import {
-  enteredValue,
   isAbsence,
   isQualified,
   rounded,
@@ -89,9 +88,4 @@ function textOf(field: Field, element: string, value: Value): string | undefined
 export function negativeOf(answer: Answer): string | undefined {
   if (isAbsence(answer) || !isQualified(answer)) return undefined;
   return answer.qualifier === 'estimated' ? APPROXIMATE : answer.reason;
-}
-
-export function valuesOf(answer: Answer): readonly Value[] {
-  const value = enteredValue(answer) ?? [];
-  return typeof value === 'object' ? value : [value];
 }
