@@ -2,9 +2,9 @@ import { valueOf, type Chart, type History } from '@ems/chart';
 import type { Receipt } from '@ems/protocol';
 import type { Insertable } from 'kysely';
 import { byChart, isOfCharts } from '../storage/chart-key';
-import { insertsOf, writeTogether } from '../storage/insert-rows';
+import { insertsOf, runTogether } from '../storage/insert-rows';
 import type { AuditRow, ChartKey, Db, VersionRow } from '../storage/tables';
-import { nextRev, writeCurrentCharts, type Head } from './current-chart';
+import { nextRev, replaceCurrentCharts, type Head } from './current-chart';
 
 export interface NewRevision {
   chart: Chart;
@@ -14,6 +14,8 @@ export interface NewRevision {
   event: Insertable<AuditRow>;
 }
 
+type StoredHistory = ChartKey & { answers: string };
+
 /** The one way in which charts are stored. Each is of another chart. Runs in a transaction. */
 export async function appendRevisions(trx: Db, added: NewRevision[]): Promise<Receipt[]> {
   if (added.length === 0) return [];
@@ -22,25 +24,29 @@ export async function appendRevisions(trx: Db, added: NewRevision[]): Promise<Re
     source: { ...version, serverRev: nextRev(head) },
     replaced: head,
   }));
-  await writeCurrentCharts(trx, changes);
   const sources = changes.map(({ source }) => source);
-  const historyCountOf = await readHistoryCounts(trx, sources);
-  const revisions = sources.map((source) => ({ ...source, historyCount: historyCountOf(source) }));
+  // Read back from storage, so that a receipt reports what was kept and not what was sent.
+  const readBack = trx
+    .selectFrom('histories')
+    .select(['agencyId', 'chartId', 'answers'])
+    .where(isOfCharts(sources))
+    .compile();
+  const writes = await replaceCurrentCharts(trx, changes);
+  const historyOf = byChart(await runTogether<StoredHistory>(trx, [...writes, readBack]));
+  const revisions = sources.map((source) => ({
+    ...source,
+    historyCount: countConditions(historyOf(source)),
+  }));
   const events = added.map(({ event }) => event);
-  await writeTogether(trx, [
+  await runTogether(trx, [
     ...insertsOf(trx, 'revisions', revisions),
     ...insertsOf(trx, 'audit', events),
   ]);
   return revisions.map(({ serverRev, historyCount, hash }) => ({ serverRev, historyCount, hash }));
 }
 
-/** Read back from storage, so that a receipt reports what was kept and not what was sent. */
-async function readHistoryCounts(db: Db, keys: ChartKey[]): Promise<(key: ChartKey) => number> {
-  const histories = db.selectFrom('histories').select(['agencyId', 'chartId', 'answers']);
-  const historyOf = byChart(await histories.where(isOfCharts(keys)).execute());
-  return (key) => {
-    const row = historyOf(key);
-    if (!row) throw new Error('A chart has no history');
-    return valueOf<readonly string[]>((JSON.parse(row.answers) as History).conditions)?.length ?? 0;
-  };
+function countConditions(history: StoredHistory | undefined): number {
+  if (!history) throw new Error('A chart has no history');
+  const { conditions } = JSON.parse(history.answers) as History;
+  return valueOf<readonly string[]>(conditions)?.length ?? 0;
 }

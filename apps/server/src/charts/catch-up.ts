@@ -1,6 +1,6 @@
 import { figuresOf } from '../overview/figures';
 import { isOfChart } from '../storage/chart-key';
-import { insertsOf, writeTogether } from '../storage/insert-rows';
+import { insertsOf, runTogether } from '../storage/insert-rows';
 import type { ChartKey, Db } from '../storage/tables';
 import { noteConflict } from './conflicts';
 import { facetRows, facetsOf, removeFacets, unitOf } from './facets';
@@ -41,7 +41,7 @@ async function deriveAgain(trx: Db, key: ChartKey): Promise<void> {
   const facets = facetsOf(chart);
   const figures = figuresOf(chart, (JSON.parse(summary) as Summary).startedAt, first.receivedAt);
   await removeFacets(trx, place, JSON.parse(stale) as string[]);
-  await writeTogether(trx, insertsOf(trx, 'chartFacets', facetRows(place, facets)));
+  await runTogether(trx, insertsOf(trx, 'chartFacets', facetRows(place, facets)));
   await trx
     .updateTable('charts')
     .set({ facets: JSON.stringify(facets), figures: JSON.stringify(figures) })

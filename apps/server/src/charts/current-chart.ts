@@ -1,7 +1,8 @@
 import type { Chart } from '@ems/chart';
+import type { CompiledQuery } from 'kysely';
 import { revisionsNote } from '../state/note-revision';
 import { byChart, isOfChart, isOfCharts } from '../storage/chart-key';
-import { insertsOf, writeTogether } from '../storage/insert-rows';
+import { insertsOf } from '../storage/insert-rows';
 import type { ChartKey, CurrentChartRow, Db } from '../storage/tables';
 import { chartTables, groupTables, rowsOfChart, type ChartRows, type Source } from './chart-rows';
 import { removeFacets, unitOf } from './facets';
@@ -33,8 +34,8 @@ export async function findHead(db: Db, key: ChartKey): Promise<Head | undefined>
   return (await findHeads(db, [key]))(key);
 }
 
-/** Each change is to another chart. */
-export async function writeCurrentCharts(trx: Db, changes: Change[]): Promise<void> {
+/** Removes what the changes replace, and gives the writes to follow. Each is to another chart. */
+export async function replaceCurrentCharts(trx: Db, changes: Change[]): Promise<CompiledQuery[]> {
   const written: ChartRows[] = [];
   const revisions = [];
   for (const { chart, source, replaced } of changes) {
@@ -52,7 +53,7 @@ export async function writeCurrentCharts(trx: Db, changes: Change[]): Promise<vo
     const rows = written.flatMap<ChartRows[typeof table][number]>((ofChart) => ofChart[table]);
     return insertsOf(trx, table, rows);
   });
-  await writeTogether(trx, [...inserts, revisionsNote(trx, revisions)]);
+  return [...inserts, revisionsNote(trx, revisions)];
 }
 
 async function firstReceivedAt(db: Db, key: ChartKey): Promise<string> {

@@ -13,7 +13,7 @@ import { chartWithVitals, demoChart, demoUsers, uploadAfter, uploadOf } from '..
 import { signInAs } from '../testing/client';
 import { startOnDisk, startServer, tempFolder } from '../testing/jest-server';
 import { DATABASE_FILE } from './embedded';
-import { insertsOf, writeTogether } from './insert-rows';
+import { insertsOf, runTogether } from './insert-rows';
 import { SCHEMA_VERSION } from './migrate';
 import { openDatabase } from './open-database';
 
@@ -162,7 +162,7 @@ test('once a full disk has ended a transaction, its later writes are not made on
     { name: 'large', value: 'x'.repeat(1_000_000) },
     { name: 'small', value: 'x' },
   ].flatMap((row) => insertsOf(db, 'secrets', [row]));
-  const writing = db.transaction().execute((trx) => writeTogether(trx, writes));
+  const writing = db.transaction().execute((trx) => runTogether(trx, writes));
   await expect(writing).rejects.toMatchObject({ code: 'SQLITE_FULL' });
   expect(await db.selectFrom('secrets').select('name').execute()).not.toContainEqual({
     name: 'small',

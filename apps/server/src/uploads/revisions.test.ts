@@ -3,8 +3,9 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { allFields, DAY_MS } from '@ems/chart';
 import { chartViewSchema, receiptSchema } from '@ems/protocol';
+import { sql } from 'kysely';
 import { demoChart, demoUsers, otherAgency, otherUsers, uploadAfter, uploadOf } from '../testing';
-import { startServer } from '../testing/jest-server';
+import { startOnDisk, startServer, tempFolder } from '../testing/jest-server';
 import { MAX_WAITING_UPLOADS } from './routes';
 
 test('the example upload is accepted as it stands, and the receipt hashes its bytes', async () => {
@@ -13,6 +14,15 @@ test('the example upload is accepted as it stands, and the receipt hashes its by
   const { body } = await medic.post(`/charts/${JSON.parse(bytes.toString()).chart.id}`, bytes);
   const hash = createHash('sha256').update(bytes).digest('hex');
   expect(receiptSchema.parse(body)).toEqual({ serverRev: 1, historyCount: 2, hash });
+});
+
+test('the history count is of what storage holds, and not of what was sent', async () => {
+  const { db, medic } = await startOnDisk(join(tempFolder(), 'data'));
+  await sql`create trigger lose_conditions after insert on histories
+    begin update histories set answers = '{}'; end`.execute(db);
+  const upload = uploadOf(demoChart());
+  expect(upload.history.conditions).toHaveLength(2);
+  expect((await medic.upload(upload)).body.historyCount).toBe(0);
 });
 
 test('a bare request, with nulls and no hashes or terms, is stored and gains its labels', async () => {

@@ -12,6 +12,7 @@ import { returnCharts } from '../corrections/return-charts';
 import { idParams, type Api } from '../http/api';
 import { Refusal } from '../http/refusal';
 import type { Services } from '../services';
+import { keyText } from '../storage/chart-key';
 import { GroupCommit } from '../storage/group-commit';
 import { examineUpload } from './arrival';
 import { checkReceipts } from './check-receipts';
@@ -30,7 +31,7 @@ const uploadRouteSchema = {
 
 export function uploadRoutes(api: Api, services: Services): void {
   const config = { allow: charters };
-  const commits = new GroupCommit(services.db, storeUploads);
+  const commits = new GroupCommit(services.db, storeUploads, ({ version }) => keyText(version));
 
   api.post(
     '/charts/:id',

@@ -1,3 +1,4 @@
+import { crc32 } from 'node:zlib';
 import type { CompiledQuery, DatabaseConnection, QueryResult } from 'kysely';
 import type { PoolClient } from 'pg';
 import type { NamedQuery } from '../prepared-query';
@@ -7,18 +8,26 @@ const WRITE_LOCK = 0x656d73;
 
 // The timeout frees the lock of a process that has frozen or been cut off.
 const BEGIN = `begin isolation level read committed;
-  set local idle_in_transaction_session_timeout = '60s';
-  select pg_advisory_xact_lock(${WRITE_LOCK})`;
+  set local idle_in_transaction_session_timeout = '60s'`;
 
 /** As in SQLite, writers take turns, so that no process writes between a check and its write. */
 export class TurnTakingConnection implements DatabaseConnection {
   private isInTransaction = false;
+  private takeTurn = `select pg_advisory_xact_lock(${WRITE_LOCK})`;
 
   constructor(readonly client: PoolClient) {}
 
+  /** Its transactions then run beside those that are confined to other subjects. */
+  confineTo(subjects: string[]): void {
+    // Always in one order, so that no two writers can each wait for the other.
+    const locks = subjects.map((subject) => crc32(subject) >>> 1).sort((a, b) => a - b);
+    this.takeTurn = `select pg_advisory_xact_lock_shared(${WRITE_LOCK});
+      select count(pg_advisory_xact_lock(${WRITE_LOCK}, n)) from unnest(array[${locks.join()}]) n`;
+  }
+
   async begin(): Promise<void> {
     try {
-      await this.client.query(BEGIN);
+      await this.client.query(`${BEGIN}; ${this.takeTurn}`);
       this.isInTransaction = true;
     } catch (error) {
       await this.rollBack();
@@ -73,5 +82,7 @@ export class TurnTakingConnection implements DatabaseConnection {
 
 /** PostgreSQL's text cannot hold a NUL. Charts are JSON, in which it is escaped and kept. */
 function withoutNul(value: unknown): unknown {
-  return typeof value === 'string' ? value.replaceAll('\0', '\uFFFD') : value;
+  return typeof value === 'string' && value.includes('\0')
+    ? value.replaceAll('\0', '\uFFFD')
+    : value;
 }

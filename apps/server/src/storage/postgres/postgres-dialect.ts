@@ -26,6 +26,23 @@ export function isPostgres(db: Db): boolean {
   return db.getExecutor().adapter instanceof PostgresAdapter;
 }
 
+/**
+ * A transaction whose work touches no row that work on another subject writes. On PostgreSQL it waits
+ * only for ordinary transactions, and for confined ones with a subject in common.
+ */
+export function confinedTransaction<T>(
+  db: Db,
+  subjects: string[],
+  work: (trx: Db) => Promise<T>,
+): Promise<T> {
+  return db.connection().execute(async (held) => {
+    await held.getExecutor().provideConnection(async (connection) => {
+      if (connection instanceof TurnTakingConnection) connection.confineTo(subjects);
+    });
+    return held.transaction().execute(work);
+  });
+}
+
 export function postgresDialect(pool: Pool): Dialect {
   const dialect = new PostgresDialect({ pool });
   dialect.createDriver = () => turnTakingDriver(pool);
