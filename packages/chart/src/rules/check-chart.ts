@@ -1,7 +1,7 @@
 import { isAnswered } from '../answer';
 import { slotIn, slotsOf, type Chart, type Row, type Slot } from '../chart';
-import { fieldsIn } from '../fields';
-import type { RowGroup } from '../fields/kinds';
+import { allFields, fieldsIn } from '../fields';
+import type { Field, RowGroup } from '../fields/kinds';
 import { sectionIds } from '../sections';
 import { checkAnswersAgree, checkConcentrations, checkExpected, checkLeftOvers } from './advice';
 import { checkBeforeLeaving } from './before-leaving';
@@ -15,7 +15,13 @@ import { refusesUpload, type Issue } from './issue';
 import { checkMarksLabelled } from './marks';
 import { checkNarrative } from './narrative';
 import { checkValue } from './ranges';
-import { checkHasVitals, checkProviderSigned, checkRequired, type Policy } from './required';
+import {
+  checkHasVitals,
+  checkProviderSigned,
+  checkRequired,
+  isWanted,
+  type Policy,
+} from './required';
 import { checkCareTimes, checkNotInFuture, checkTimeOrder } from './times';
 
 /** The one check behind the rail, the inline errors and Validation Review. */
@@ -40,7 +46,7 @@ export function findRefusals(chart: Chart, policy: Policy, nowMs: number): Issue
 /** Every rule that can refuse an upload is here, so that the server need not run the rest. */
 function checkEssentials(chart: Chart, policy: Policy, nowMs: number): Issue[] {
   return [
-    ...checkSlots(slotsOf(chart), chart, policy, nowMs),
+    ...checkFields(allFields, chart, policy, nowMs),
     ...chart.vitals.flatMap(checkVitalSet),
     ...checkTimeOrder(chart),
     ...checkBirthDate(chart),
@@ -62,24 +68,31 @@ export function checkRow(
   nowMs: number,
 ): Issue[] {
   return [
-    ...checkSlots(
-      fieldsIn(group).map((field) => slotIn(row, field)),
-      chart,
-      policy,
-      nowMs,
-    ),
+    ...checkFields(fieldsIn(group), chart, policy, nowMs, row),
     ...(group === 'vitals' ? checkVitalSet(row) : []),
   ];
 }
 
-function checkSlots(slots: Slot[], chart: Chart, policy: Policy, nowMs: number): Issue[] {
+function checkFields(
+  among: readonly Field[],
+  chart: Chart,
+  policy: Policy,
+  nowMs: number,
+  row?: Row,
+): Issue[] {
   const issues: Issue[] = [];
-  for (const slot of slots) {
-    if (isAnswered(slot.answer)) {
-      issues.push(...checkValue(slot), ...checkNotInFuture(slot, nowMs));
-    } else {
-      const missing = checkRequired(slot, chart, policy);
-      issues.push(...(missing.length > 0 ? missing : checkExpected(slot, chart)));
+  for (const field of among) {
+    // Settled once for all its rows, since a long call has thousands of blanks that never matter.
+    const mayBeMissed = isWanted(field, chart, policy) || field.expected !== undefined;
+    for (const slot of row ? [slotIn(row, field)] : slotsOf(chart, [field])) {
+      if (slot.answer !== undefined && isAnswered(slot.answer)) {
+        issues.push(
+          ...(field.kind === 'instant' ? checkNotInFuture(slot, nowMs) : checkValue(slot)),
+        );
+      } else if (mayBeMissed) {
+        const missing = checkRequired(slot, chart, policy);
+        issues.push(...(missing.length > 0 ? missing : checkExpected(slot, chart)));
+      }
     }
   }
   return issues;

@@ -26,14 +26,21 @@ function isWaived({ field, row }: Slot): boolean {
   return field === fields.medications.unit && isAbsence(answerIn(row, fields.medications.dose));
 }
 
+const isRequired = (field: Field, chart: Chart, policy: Policy): boolean =>
+  field.required === true || isRequiredBy(policy.requiredFields, field, chart.disposition);
+
+/** By the fixed rules, the agency or the state, wherever it applies. */
+export function isWanted(field: Field, chart: Chart, policy: Policy): boolean {
+  return field.kind !== 'image' && (field.mandatory === true || isRequired(field, chart, policy));
+}
+
 /** For a field that has no answer. */
 export function checkRequired(slot: Slot, chart: Chart, policy: Policy): Issue[] {
   const { field } = slot;
-  const isRequired =
-    field.required === true || isRequiredBy(policy.requiredFields, field, chart.disposition);
-  if ((!isRequired && !field.mandatory) || field.kind === 'image') return [];
-  if (!appliesToCall(field, chart) || hasAlternative(slot) || isWaived(slot)) return [];
-  return [errorAt([slot], isRequired ? 'missing' : 'missing-for-state', missingMessage(field))];
+  if (!isWanted(field, chart, policy) || !appliesToCall(field, chart)) return [];
+  if (hasAlternative(slot) || isWaived(slot)) return [];
+  const code = isRequired(field, chart, policy) ? 'missing' : 'missing-for-state';
+  return [errorAt([slot], code, missingMessage(field))];
 }
 
 function missingMessage(field: Field): string {

@@ -38,9 +38,10 @@ export function checkTimeOrder(chart: Chart): Issue[] {
   );
 }
 
+/** For a field that is an instant. */
 export function checkNotInFuture(slot: Slot, nowMs: number): Issue[] {
   const time = enteredValue(slot.answer);
-  if (slot.field.kind !== 'instant' || typeof time !== 'string') return [];
+  if (typeof time !== 'string') return [];
   if (Date.parse(time) <= nowMs + FUTURE_TOLERANCE_MS) return [];
   const message = `${slot.field.label} is more than 5 minutes in the future`;
   return [errorAt([slot], 'future-time', message)];
