@@ -177,6 +177,15 @@ test('an answer that no key stands for is shown as a question', async ({ tablet 
 test.describe('with fingers', () => {
   test.use({ hasTouch: true });
 
+  test('a touch on a key leaves the text box, so that the keyboard closes', async ({ tablet }) => {
+    await tablet.goTo('Patient');
+    await tablet.box('Last name').tap();
+    await expect(tablet.box('Last name')).toBeFocused();
+    await tablet.button('Night mode').tap();
+    await expect(tablet.button('Day mode')).toBeVisible();
+    await expect(tablet.box('Last name')).not.toBeFocused();
+  });
+
   test('a hand resting on the pad is not joined to the pen', async ({ tablet }) => {
     await tablet.goTo('Signatures');
     await tablet.tap('Add signature');

@@ -1,13 +1,11 @@
-import { useState, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
-import type { GestureResponderEvent, StyleProp, ViewProps, ViewStyle } from 'react-native';
-// @ts-expect-error: the package has no types.
-import { unstable_createElement as createElement } from 'react-native-web';
+import { createElement, useState, type MouseEvent, type PointerEvent, type ReactNode } from 'react';
+import { StyleSheet, type StyleProp, type ViewProps, type ViewStyle } from 'react-native';
+import { asClasses } from './as-classes.web';
 import { viewBase } from './PlainView.web';
 
 interface Props extends Omit<ViewProps, 'style'> {
   disabled: boolean;
-  onPress: (event: GestureResponderEvent) => void;
+  onPress: (event: MouseEvent) => void;
   style: (state: { pressed: boolean }) => StyleProp<ViewStyle>;
 }
 
@@ -19,14 +17,22 @@ export function PlainPressable({ disabled, onPress, style, ...rest }: Props): Re
   if (pressed && disabled) release();
   return createElement('button', {
     ...rest,
-    'aria-disabled': disabled,
-    style: [viewBase, styles.button$raw, !disabled && styles.live, style({ pressed })],
-    onPointerDown: () => setPressed(true),
+    type: 'button',
+    disabled,
+    ...asClasses([viewBase, styles.button$raw, !disabled && styles.live, style({ pressed })]),
+    onPointerDown(event: PointerEvent) {
+      // Spares a tap the mouse events that a browser would make up for it. The click still comes.
+      if (event.pointerType === 'touch') event.preventDefault();
+      setPressed(true);
+    },
     onPointerUp: release,
     onPointerLeave: release,
     onPointerCancel: release,
-    onClick(event: GestureResponderEvent) {
+    onClick(event: MouseEvent) {
       event.stopPropagation();
+      // Those mouse events would have taken the focus from a text box.
+      const focused = document.activeElement;
+      if (focused instanceof HTMLElement && focused !== event.currentTarget) focused.blur();
       onPress(event);
     },
   });

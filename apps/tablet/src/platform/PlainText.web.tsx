@@ -1,7 +1,6 @@
-import type { ReactNode } from 'react';
+import { createElement, type ReactNode } from 'react';
 import { StyleSheet, type TextProps, type TextStyle } from 'react-native';
-// @ts-expect-error: the package has no types.
-import { unstable_createElement as createElement } from 'react-native-web';
+import { asClasses } from './as-classes.web';
 
 /**
  * Text that takes no touches and is never measured. React Native Web's own prepares for both, with
@@ -10,9 +9,15 @@ import { unstable_createElement as createElement } from 'react-native-web';
 export function PlainText({ numberOfLines, selectable, style, ...rest }: TextProps): ReactNode {
   const clamp = numberOfLines === 1 ? styles.oneLine : numberOfLines && styles.fewLines;
   const lines = clamp === styles.fewLines && { WebkitLineClamp: numberOfLines };
-  return createElement('div', {
+  return createElement(rest.role === 'heading' ? 'h1' : 'div', {
     ...rest,
-    style: [styles.text$raw, clamp, lines, style, selectable === false && styles.unselectable],
+    ...asClasses([
+      styles.text$raw,
+      clamp,
+      lines,
+      style,
+      selectable === false && styles.unselectable,
+    ]),
   });
 }
 

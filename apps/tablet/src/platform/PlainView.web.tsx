@@ -1,22 +1,17 @@
-import type { ReactNode } from 'react';
+import { createElement, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
+import { asClasses } from './as-classes.web';
+
+const plainProps = new Set(['style', 'children', 'role', 'aria-label']);
 
 /**
  * Metro gives this to the app's files in place of `View`. Most views only lay their children out,
  * and are spared the fifteen hooks with which React Native Web's own prepares for anything else.
  */
 export default function PlainView(props: ViewProps): ReactNode {
-  for (const name in props) if (name !== 'style' && name !== 'children') return <View {...props} />;
-  const [className, style] = resolveStyle([viewBase, props.style]);
-  return (
-    <div className={className} style={style}>
-      {props.children}
-    </div>
-  );
+  for (const name in props) if (!plainProps.has(name)) return <View {...props} />;
+  return createElement('div', { ...props, ...asClasses([viewBase, props.style]) });
 }
-
-/** On the web, `StyleSheet` is also the function that turns styles into classes. */
-const resolveStyle = StyleSheet as unknown as (styles: unknown) => [string, object | undefined];
 
 // `$raw` makes one class of these, which any other style overrides.
 export const viewBase = StyleSheet.create({

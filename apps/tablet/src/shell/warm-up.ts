@@ -1,4 +1,4 @@
-import { formatClock, sentChartSchema } from '@ems/chart';
+import { checkChart, formatClock, newChart, sentChartSchema, toInstant } from '@ems/chart';
 import { credentialsSchema, type Device } from '@ems/device';
 import { ExpoRoot } from 'expo-router';
 import { startTransition, useEffect, useState } from 'react';
@@ -70,12 +70,23 @@ export function useWarmUp(device: Device): boolean {
   return isRouterDue;
 }
 
+function checkBlankChart(): void {
+  const nobody = { id: '', agencyId: '', authorId: '' };
+  const blank = newChart(nobody, { now: toInstant(0, 0), lookUp: () => undefined });
+  checkChart({ ...blank, narrative: '.', vitals: [{ id: '' }] }, { requiredFields: [] }, 0);
+}
+
 const GLANCE_MS = 150;
 
 /** While the crew looks at the Chart List. */
 export function warmUpChart(): () => void {
   return runInTurn(
-    [() => TextInput, () => [ChartEditor, LiveView, Timeline, ShorthandLine], () => useForm],
+    [
+      () => TextInput,
+      checkBlankChart,
+      () => [ChartEditor, LiveView, Timeline, ShorthandLine],
+      () => useForm,
+    ],
     GLANCE_MS,
   );
 }
