@@ -248,12 +248,16 @@ describe('the 72 hours', () => {
 });
 
 describe('signing out', () => {
-  test('it is refused while a Draft or a queued chart remains, and lists them', async () => {
-    const { tablet } = await startAlone();
-    const ids = [await tablet.completeChart(), await tablet.device.charts.create()];
+  test('it is refused while a Draft or a queued chart remains, and lists them newest first', async () => {
+    const { tablet, clock } = await startAlone();
+    const ids = [await tablet.completeChart()];
+    while (ids.length < 6) {
+      await clock.advance({ seconds: 60 });
+      ids.unshift(await tablet.device.charts.create());
+    }
     const result = await tablet.device.session.signOut();
     expect(result).toMatchObject({ signedOut: false, message: 'Unsynced charts remain' });
-    expect(result.unsynced.map(({ id }) => id).sort()).toEqual(ids.sort());
+    expect(result.unsynced.map(({ id }) => id)).toEqual(ids);
   });
 
   test('a colleague’s waiting charts do not hold it up, and offline it clears the tokens at once', async () => {

@@ -32,7 +32,9 @@ export async function signOut(parts: Parts): Promise<SignOutResult> {
   });
   if (unsynced.length > 0) {
     const isPaused = !carriers.existFor(account.agencyId);
-    const summaries = unsynced.map((row) => summaryOf(row, isPaused));
+    const summaries = unsynced
+      .sort((a, b) => Date.parse(b.startedAt) - Date.parse(a.startedAt))
+      .map((row) => summaryOf(row, isPaused));
     return { signedOut: false, message: UNSYNCED_CHARTS_REMAIN, unsynced: summaries };
   }
   await gate.enter(undefined, new Set());
