@@ -1,5 +1,6 @@
 import { argon2Passwords, type Passwords } from '../access/passwords';
 import { Backups, type BackupPlace } from '../backups/backups';
+import { copyInThread } from '../backups/copy-in-thread';
 import type { Clock } from '../clock';
 import { webBuildsIn } from '../pages/web-apps';
 import { checkThreadIn, threadCheckers } from '../state/checking/thread-checker';
@@ -7,7 +8,6 @@ import { openDatabase, type DataPlace } from '../storage/open-database';
 import type { Db } from '../storage/tables';
 import { planNetwork, type NetworkOptions } from '../tls/network-plan';
 import { goOnline, type Online } from './go-online';
-import { inThread } from './in-thread';
 import { noteAddress } from './last-address';
 import type { Worker } from './repeat';
 import { startWorkers } from './workers';
@@ -45,7 +45,7 @@ export async function runServer(options: ServerOptions, start: Start): Promise<v
     const now = Date.now;
     const backups = options.databaseUrl
       ? undefined
-      : new Backups(db, now, options, inThread(start.productRoot, 'copy-thread'));
+      : new Backups(db, now, options, copyInThread(start.productRoot));
     const openChecker = threadCheckers(checkThreadIn(start.productRoot));
     const server = { db, now, backups, openChecker, passwords: argon2Passwords() };
     await start.prepare?.(server);

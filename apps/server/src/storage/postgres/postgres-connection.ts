@@ -82,7 +82,5 @@ export class TurnTakingConnection implements DatabaseConnection {
 
 /** PostgreSQL's text cannot hold a NUL. Charts are JSON, in which it is escaped and kept. */
 function withoutNul(value: unknown): unknown {
-  return typeof value === 'string' && value.includes('\0')
-    ? value.replaceAll('\0', '\uFFFD')
-    : value;
+  return typeof value === 'string' ? value.replaceAll('\0', '\uFFFD') : value;
 }
