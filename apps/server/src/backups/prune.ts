@@ -1,4 +1,5 @@
 import { readdirSync, rmSync, statSync } from 'node:fs';
+import { rm } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
 import { DAY_MS } from '@ems/chart';
 import type { BackupRow, Db } from '../storage/tables';
@@ -21,7 +22,7 @@ export async function prune(db: Db, folder: string): Promise<void> {
     ...newestOfEach(daily, 'YYYY-MM').slice(0, MONTHS_KEPT),
   ];
   for (const { number, file } of daily.filter((backup) => !kept.includes(backup))) {
-    rmSync(file, { force: true });
+    await rm(file, { force: true });
     await db.deleteFrom('backups').where('number', '=', number).execute();
   }
 }
