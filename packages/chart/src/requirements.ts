@@ -12,7 +12,7 @@ export function isRequiredBy(
   { name }: Field,
   disposition: string | undefined,
 ): boolean {
-  // Asked of every blank in every row at each keystroke, so a name is joined only for a near match.
+  // Asked of every field at each keystroke, so a name is joined only for a near match.
   return entries.some(
     (entry) =>
       entry.startsWith(name) &&
