@@ -1,5 +1,5 @@
 import { isAnswered } from '../answer';
-import { slotIn, slotsOf, type Chart, type Row, type Slot } from '../chart';
+import { slotIn, slotsOf, type Chart, type Row } from '../chart';
 import { allFields, fieldsIn } from '../fields';
 import type { Field, RowGroup } from '../fields/kinds';
 import { sectionIds } from '../sections';
